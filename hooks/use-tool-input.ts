@@ -67,7 +67,7 @@ export function useToolInput(
   }
 
   useEffect(() => {
-    const offeredText = isLoaded ? takeOfferedText(toolId) : undefined;
+    const offeredText = isLoaded ? takeOfferedText(toolId)?.text : undefined;
     if (offeredText !== undefined) replaceText(offeredText, 'Replaced the text that was here');
   }, [isLoaded, toolId, replaceText]);
 

@@ -5,6 +5,7 @@ import { PagedList } from '@/components/tool/paged-list';
 import { Pane, PaneBody } from '@/components/tool/pane';
 import { EmptyState } from '@/components/tool/pane-states';
 import { copyReferences, Reference, REFERENCE_CLASS_NAME } from '@/components/tool/reference';
+import { SendToRow } from '@/components/tool/send-to-row';
 import { Badge } from '@/components/ui/badge';
 import { Button, IconButton, Spinner } from '@/components/ui/button';
 import { Select } from '@/components/ui/select';
@@ -153,6 +154,17 @@ export function CitationList({ citations, styleId, onEdit }: CitationListProps):
           </EmptyState>
         )}
       </PaneBody>
+      {hasCitations && isCurrent && (
+        <div className="border-t px-4 py-2">
+          <SendToRow
+            sourceToolId="citation"
+            label="Send the reference list to"
+            targetToolIds={['co-writer']}
+            text={entries.map(({ fullCitation }) => fullCitation).join('\n')}
+            styledParagraphs={entries.map(({ runs }) => runs.full)}
+          />
+        </div>
+      )}
     </Pane>
   );
 }

@@ -8,16 +8,16 @@ import { FailureNotice } from '@/components/tool/failure-notice';
 import { InputPane } from '@/components/tool/input-pane';
 import { ResultPane } from '@/components/tool/result-pane';
 import { EmptyState } from '@/components/tool/pane-states';
-import { ReportButton, SendToMenu } from '@/components/tool/result-actions';
+import { ReportButton } from '@/components/tool/result-actions';
 import { RunButton } from '@/components/tool/run-button';
-import { PaneGrid, Toolbar, ToolPage } from '@/components/tool/tool-page';
+import { SendToRow } from '@/components/tool/send-to-row';
+import { PaneGrid, ToolPage } from '@/components/tool/tool-page';
+import { LanguageSelect, Toolbar } from '@/components/tool/toolbar';
 import { UpgradeAction } from '@/components/tool/upgrade-dialog';
-import { UploadButton } from '@/components/tool/upload-button';
 import { Badge } from '@/components/ui/badge';
 import { Button } from '@/components/ui/button';
 import { Checkbox } from '@/components/ui/checkbox';
 import { Notice } from '@/components/ui/notice';
-import { Select } from '@/components/ui/select';
 import { useBatch, type BatchRow } from '@/hooks/use-batch';
 import { useRequest } from '@/hooks/use-request';
 import { useStoredState } from '@/hooks/use-stored-state';
@@ -101,7 +101,6 @@ export function DetectorPage(): ReactNode {
           Analyze all {input.uploads.length} files
         </Button>
       )}
-      <UploadButton onFilesSelected={input.addFiles} />
     </>
   );
 
@@ -118,14 +117,8 @@ export function DetectorPage(): ReactNode {
       }
       actions={<UpgradeAction />}
     >
-      <Toolbar actions={toolbarActions}>
-        <Select
-          label="Language"
-          className="w-76"
-          value={settings.language}
-          options={LANGUAGE_OPTIONS}
-          onValueChange={(language) => updateSettings({ language })}
-        />
+      <Toolbar actions={toolbarActions} onFilesSelected={input.addFiles}>
+        <LanguageSelect options={LANGUAGE_OPTIONS} settings={settings} onChange={updateSettings} />
         <Checkbox
           label="Show detailed analysis"
           checked={settings.showDetails}
@@ -145,7 +138,6 @@ export function DetectorPage(): ReactNode {
           placeholder="Paste a text, or drop one file or a whole class's essays here."
           input={input}
           exampleText={EXAMPLE_TEXT}
-          actions={<SendToMenu sourceToolId="detector" text={input.text} />}
           runButton={
             <RunButton
               icon={ScanSearch}
@@ -193,6 +185,7 @@ export function DetectorPage(): ReactNode {
           )}
         </ResultPane>
       </PaneGrid>
+      <SendToRow sourceToolId="detector" label="Send your text to" text={input.text} />
       {detection && detection.result.classification !== 'inconclusive' && (
         <AnalyzedText detection={detection} showSentences={settings.showDetails} />
       )}

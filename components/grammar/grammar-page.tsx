@@ -7,12 +7,11 @@ import { FeatureCards } from '@/components/tool/feature-cards';
 import { revealHighlight } from '@/components/tool/highlighted-textarea';
 import { InputPane } from '@/components/tool/input-pane';
 import { PersonalTermsButton } from '@/components/tool/personal-terms-button';
-import { SendToMenu } from '@/components/tool/result-actions';
 import { RunButton } from '@/components/tool/run-button';
-import { PaneGrid, Toolbar, ToolPage } from '@/components/tool/tool-page';
+import { SendToRow } from '@/components/tool/send-to-row';
+import { PaneGrid, ToolPage } from '@/components/tool/tool-page';
+import { LanguageSelect, Toolbar } from '@/components/tool/toolbar';
 import { UpgradeAction } from '@/components/tool/upgrade-dialog';
-import { UploadButton } from '@/components/tool/upload-button';
-import { Select } from '@/components/ui/select';
 import { Switch } from '@/components/ui/switch';
 import { usePreferenceList } from '@/hooks/use-preference-list';
 import { useToolInput } from '@/hooks/use-tool-input';
@@ -88,21 +87,8 @@ export function GrammarPage(): ReactNode {
         </>
       }
     >
-      <Toolbar
-        actions={
-          <>
-            <PersonalTermsButton />
-            <UploadButton onFilesSelected={input.addFiles} />
-          </>
-        }
-      >
-        <Select
-          label="Language"
-          className="w-76"
-          value={settings.language}
-          options={LANGUAGE_OPTIONS}
-          onValueChange={(language) => updateSettings({ language })}
-        />
+      <Toolbar actions={<PersonalTermsButton />} onFilesSelected={input.addFiles}>
+        <LanguageSelect options={LANGUAGE_OPTIONS} settings={settings} onChange={updateSettings} />
         <Switch
           label="Real-time checking"
           checked={settings.isRealTime}
@@ -114,7 +100,7 @@ export function GrammarPage(): ReactNode {
           onCheckedChange={(showExplanations) => updateSettings({ showExplanations })}
         />
       </Toolbar>
-      <PaneGrid className="[--pane-offset:15.5rem] lg:grid-cols-[6fr_5fr]">
+      <PaneGrid className="[--pane-offset:19rem] lg:grid-cols-[6fr_5fr]">
         <InputPane
           ref={textareaRef}
           title="Text to check"
@@ -125,7 +111,6 @@ export function GrammarPage(): ReactNode {
           highlights={highlights}
           onClick={selectIssueAtCaret}
           onKeyDown={() => setSelection(undefined)}
-          actions={<SendToMenu sourceToolId="grammar" text={input.text} />}
           runButton={
             settings.isRealTime ? (
               <RealTimeStatus state={state} onCheck={handleCheck} />
@@ -152,6 +137,7 @@ export function GrammarPage(): ReactNode {
           onLanguageChange={(language) => updateSettings({ language })}
         />
       </PaneGrid>
+      <SendToRow sourceToolId="grammar" label="Send your text to" text={input.text} />
       {popoverIssue && (
         <IssuePopover
           issue={popoverIssue}

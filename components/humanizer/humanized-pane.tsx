@@ -3,7 +3,7 @@ import { useState, type ReactNode } from 'react';
 import { DiffView } from '@/components/tool/diff-view';
 import { FailureNotice } from '@/components/tool/failure-notice';
 import { EmptyState } from '@/components/tool/pane-states';
-import { CopyButton, ReportButton, SendToMenu } from '@/components/tool/result-actions';
+import { CopyButton, ReportButton } from '@/components/tool/result-actions';
 import { ResultPane } from '@/components/tool/result-pane';
 import { DiffControls, UnchangedNotice } from '@/components/tool/rewrite-parts';
 import { formatQuantity } from '@/lib/client/format';
@@ -23,7 +23,6 @@ export function HumanizedPane({
   const output = humanization ? applyEdits(humanization.originalText, humanization.edits) : '';
   const actions = humanization && (
     <>
-      <SendToMenu sourceToolId="humanizer" text={output} />
       <CopyButton label="Copy humanized text" text={output} />
       <ReportButton
         isIconOnly

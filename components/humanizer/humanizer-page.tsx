@@ -1,25 +1,23 @@
 'use client';
 
 import { ScanSearch, UserRoundPen } from 'lucide-react';
-import { useState, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 import { FeatureCards } from '@/components/tool/feature-cards';
 import { InputPane } from '@/components/tool/input-pane';
 import { ModeCards } from '@/components/tool/mode-cards';
 import { PersonalTermsButton } from '@/components/tool/personal-terms-button';
-import { useSendToTool } from '@/components/tool/result-actions';
+import { PlanActions } from '@/components/tool/plan-actions';
 import { listRewriteLanguageOptions } from '@/components/tool/rewrite-parts';
 import { RunButton } from '@/components/tool/run-button';
-import { PaneGrid, Toolbar, ToolPage } from '@/components/tool/tool-page';
-import { UpgradeButton, UpgradeDialog } from '@/components/tool/upgrade-dialog';
-import { UploadButton } from '@/components/tool/upload-button';
-import { UsageMeter } from '@/components/tool/usage-meter';
+import { SendToRow, useSendToTool } from '@/components/tool/send-to-row';
+import { PaneGrid, ToolPage } from '@/components/tool/tool-page';
+import { LanguageSelect, Toolbar } from '@/components/tool/toolbar';
 import { Button } from '@/components/ui/button';
 import { Checkbox } from '@/components/ui/checkbox';
-import { Select } from '@/components/ui/select';
 import { Slider } from '@/components/ui/slider';
+import { usePlan } from '@/hooks/use-plan';
 import { useToolInput } from '@/hooks/use-tool-input';
 import { useToolSettings } from '@/hooks/use-tool-settings';
-import { useUsage } from '@/hooks/use-usage';
 import { HUMANIZE_LANGUAGES, MONTHLY_HUMANIZE_WORD_LIMIT } from '@/lib/contracts/humanize';
 import { MAX_REWRITE_LEVEL } from '@/lib/contracts/rewrite';
 import { applyEdits } from '@/lib/text/edits';
@@ -40,22 +38,15 @@ const LANGUAGE_OPTIONS = listRewriteLanguageOptions(HUMANIZE_LANGUAGES);
 export function HumanizerPage(): ReactNode {
   const input = useToolInput('humanizer', 'append');
   const [settings, updateSettings] = useToolSettings(settingsStore, 'humanizer', DEFAULT_SETTINGS);
-  const usage = useUsage('humanizer', MONTHLY_HUMANIZE_WORD_LIMIT);
+  const plan = usePlan('humanizer', MONTHLY_HUMANIZE_WORD_LIMIT);
   const sendToTool = useSendToTool();
-  const [isUpgradeOpen, setIsUpgradeOpen] = useState(false);
-  const openUpgrade = (): void => setIsUpgradeOpen(true);
-  const state = useHumanization({
-    text: input.text,
-    settings,
-    usage,
-    onUpgradeRequired: openUpgrade,
-  });
+  const state = useHumanization({ text: input.text, settings, plan });
   const { humanization } = state;
 
   /** Sends the rewrite of the current input or, without one, the input itself. */
   function openDetector(): void {
     const edits = humanization?.originalText === input.text ? humanization.edits : [];
-    sendToTool('detector', applyEdits(input.text, edits));
+    sendToTool('detector', { text: applyEdits(input.text, edits) });
   }
 
   return (
@@ -63,14 +54,12 @@ export function HumanizerPage(): ReactNode {
       toolId="humanizer"
       isLoaded={input.isLoaded}
       actions={
-        <>
-          <UsageMeter label="Words this month" usage={usage} />
+        <PlanActions plan={plan} benefits={PREMIUM_BENEFITS}>
           <Button onClick={openDetector}>
             <ScanSearch />
             AI Detection
           </Button>
-          <UpgradeButton onClick={openUpgrade} />
-        </>
+        </PlanActions>
       }
     >
       <ModeCards
@@ -79,23 +68,10 @@ export function HumanizerPage(): ReactNode {
         options={MODE_OPTIONS}
         value={settings.humanizationMode}
         onValueChange={(humanizationMode) => updateSettings({ humanizationMode })}
-        onUpgradeRequired={openUpgrade}
+        onUpgradeRequired={plan.openUpgrade}
       />
-      <Toolbar
-        actions={
-          <>
-            <PersonalTermsButton />
-            <UploadButton onFilesSelected={input.addFiles} />
-          </>
-        }
-      >
-        <Select
-          label="Language"
-          className="w-76"
-          value={settings.language}
-          options={LANGUAGE_OPTIONS}
-          onValueChange={(language) => updateSettings({ language })}
-        />
+      <Toolbar actions={<PersonalTermsButton />} onFilesSelected={input.addFiles}>
+        <LanguageSelect options={LANGUAGE_OPTIONS} settings={settings} onChange={updateSettings} />
         <Slider
           label="Creativity"
           value={settings.creativityLevel}
@@ -129,15 +105,16 @@ export function HumanizerPage(): ReactNode {
         <HumanizedPane {...state} />
       </PaneGrid>
       {humanization && (
+        <SendToRow
+          sourceToolId="humanizer"
+          label="Send the rewrite to"
+          text={applyEdits(humanization.originalText, humanization.edits)}
+        />
+      )}
+      {humanization && (
         <HumanizationDetails humanization={humanization} onEditsChange={state.setEdits} />
       )}
       <FeatureCards features={FEATURES} />
-      <UpgradeDialog
-        open={isUpgradeOpen}
-        onOpenChange={setIsUpgradeOpen}
-        benefits={PREMIUM_BENEFITS}
-        isOverMonthlyLimit={usage.wouldExceedLimit(input.wordCount)}
-      />
     </ToolPage>
   );
 }

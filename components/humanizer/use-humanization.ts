@@ -1,9 +1,8 @@
 import { toast } from 'sonner';
+import type { Plan } from '@/hooks/use-plan';
 import { usePreferenceList } from '@/hooks/use-preference-list';
-import { usePremium } from '@/hooks/use-premium';
 import { useRequest } from '@/hooks/use-request';
 import { useStoredState } from '@/hooks/use-stored-state';
-import type { Usage } from '@/hooks/use-usage';
 import { callApi } from '@/lib/client/api-client';
 import type { Failure } from '@/lib/client/api-error';
 import { aiDetectContract } from '@/lib/contracts/ai-detect';
@@ -16,8 +15,7 @@ import { humanizationStore, type Humanization, type HumanizerSettings } from './
 interface HumanizationInput {
   text: string;
   settings: HumanizerSettings;
-  usage: Usage;
-  onUpgradeRequired: () => void;
+  plan: Plan;
 }
 
 export interface HumanizationState {
@@ -30,17 +28,11 @@ export interface HumanizationState {
 }
 
 /** Runs the humanizer within the user's plan. Running it again on the same input gives another variant. */
-export function useHumanization({
-  text,
-  settings,
-  usage,
-  onUpgradeRequired,
-}: HumanizationInput): HumanizationState {
+export function useHumanization({ text, settings, plan }: HumanizationInput): HumanizationState {
   const [humanization, setHumanization] = useStoredState(humanizationStore, 'humanizer', null);
   const { isPending, failure, runRequest } = useRequest();
   const scoring = useRequest();
   const personalTerms = usePreferenceList('personalTerms');
-  const hasPremium = usePremium();
 
   async function requestHumanization(signal: AbortSignal): Promise<void> {
     scoring.resetRequest();
@@ -54,14 +46,14 @@ export function useHumanization({
       signal,
     );
     setHumanization({ ...response, settings, variantIndex, hasReverts: false });
-    if (response.edits.length > 0) await usage.recordUsage(response.wordCount);
+    if (response.edits.length > 0) await plan.recordUsage(response.wordCount);
   }
 
   function humanizeText(): void {
-    const isModeLocked = !hasPremium && isPremiumHumanizeMode(settings.humanizationMode);
+    const isPremiumMode = isPremiumHumanizeMode(settings.humanizationMode);
     if (text.trim() === '') toast.error('Please enter some text to humanize');
-    else if (isModeLocked || usage.wouldExceedLimit(countWords(text))) onUpgradeRequired();
-    else void runRequest(requestHumanization);
+    else if (plan.authorizeRequest(countWords(text), isPremiumMode))
+      void runRequest(requestHumanization);
   }
 
   /** The scores of the output are N/A from a revert until the new output has been measured. */

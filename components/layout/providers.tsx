@@ -11,7 +11,7 @@ function ThemedToaster(): ReactNode {
   return (
     <Toaster
       theme={resolvedTheme === 'dark' ? 'dark' : 'light'}
-      position="bottom-center"
+      position="bottom-left"
       duration={TOAST_DURATION_MS}
       toastOptions={{
         classNames: {

@@ -3,7 +3,7 @@ import { useState, type ReactNode } from 'react';
 import { DiffView } from '@/components/tool/diff-view';
 import { FailureNotice } from '@/components/tool/failure-notice';
 import { EmptyState } from '@/components/tool/pane-states';
-import { CopyButton, ReportButton, SendToMenu } from '@/components/tool/result-actions';
+import { CopyButton, ReportButton } from '@/components/tool/result-actions';
 import { ResultPane } from '@/components/tool/result-pane';
 import { DiffControls, UnchangedNotice } from '@/components/tool/rewrite-parts';
 import { formatQuantity } from '@/lib/client/format';
@@ -25,7 +25,6 @@ export function ParaphrasePane({
 
   const actions = paraphrase && (
     <>
-      <SendToMenu sourceToolId="paraphraser" text={output} />
       <CopyButton label="Copy paraphrased text" text={output} />
       <ReportButton
         isIconOnly

@@ -1,27 +1,27 @@
 'use client';
 
 import { Repeat2 } from 'lucide-react';
-import { useState, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 import { toast } from 'sonner';
 import { InputPane } from '@/components/tool/input-pane';
 import { ModeCards } from '@/components/tool/mode-cards';
 import { PersonalTermsButton } from '@/components/tool/personal-terms-button';
+import { PlanActions } from '@/components/tool/plan-actions';
 import { listRewriteLanguageOptions } from '@/components/tool/rewrite-parts';
 import { RunButton } from '@/components/tool/run-button';
-import { PaneGrid, Toolbar, ToolPage } from '@/components/tool/tool-page';
-import { UpgradeButton, UpgradeDialog } from '@/components/tool/upgrade-dialog';
-import { UploadButton } from '@/components/tool/upload-button';
-import { UsageMeter } from '@/components/tool/usage-meter';
-import { Select } from '@/components/ui/select';
+import { SendToRow } from '@/components/tool/send-to-row';
+import { PaneGrid, ToolPage } from '@/components/tool/tool-page';
+import { LanguageSelect, Toolbar } from '@/components/tool/toolbar';
 import { Slider } from '@/components/ui/slider';
 import { usePreferenceList } from '@/hooks/use-preference-list';
+import { usePlan } from '@/hooks/use-plan';
 import { useToolInput } from '@/hooks/use-tool-input';
 import { useToolSettings } from '@/hooks/use-tool-settings';
-import { useUsage } from '@/hooks/use-usage';
 import { formatCount } from '@/lib/client/format';
 import { MAX_PERSONAL_TERM_COUNT, MAX_PERSONAL_TERM_LENGTH } from '@/lib/contracts/limits';
 import { MONTHLY_PARAPHRASE_WORD_LIMIT, PARAPHRASE_LANGUAGES } from '@/lib/contracts/paraphrase';
 import { MAX_REWRITE_LEVEL } from '@/lib/contracts/rewrite';
+import { applyEdits } from '@/lib/text/edits';
 import { overlapsAnySpan } from '@/lib/text/span';
 import { findWordOccurrences } from '@/lib/text/word-replacement';
 import { FrozenWords } from './frozen-words';
@@ -41,18 +41,10 @@ export function ParaphraserPage(): ReactNode {
     DEFAULT_SETTINGS,
   );
   const personalTerms = usePreferenceList('personalTerms');
-  const usage = useUsage('paraphraser', MONTHLY_PARAPHRASE_WORD_LIMIT);
-  const [isUpgradeOpen, setIsUpgradeOpen] = useState(false);
-  const openUpgrade = (): void => setIsUpgradeOpen(true);
+  const plan = usePlan('paraphraser', MONTHLY_PARAPHRASE_WORD_LIMIT);
 
   const protectedTerms = [...frozenWords, ...personalTerms].slice(0, MAX_PERSONAL_TERM_COUNT);
-  const state = useParaphrase({
-    text: input.text,
-    options,
-    protectedTerms,
-    usage,
-    onUpgradeRequired: openUpgrade,
-  });
+  const state = useParaphrase({ text: input.text, options, protectedTerms, plan });
   const { paraphrase, wordLimit } = state;
   const isOverLimit = input.wordCount > wordLimit;
 
@@ -70,12 +62,7 @@ export function ParaphraserPage(): ReactNode {
     <ToolPage
       toolId="paraphraser"
       isLoaded={input.isLoaded}
-      actions={
-        <>
-          <UsageMeter label="Words this month" usage={usage} />
-          <UpgradeButton onClick={openUpgrade} />
-        </>
-      }
+      actions={<PlanActions plan={plan} benefits={PREMIUM_BENEFITS} />}
     >
       <ModeCards
         label="Paraphrasing mode"
@@ -83,23 +70,10 @@ export function ParaphraserPage(): ReactNode {
         options={MODE_OPTIONS}
         value={options.mode}
         onValueChange={(mode) => updateSettings({ mode })}
-        onUpgradeRequired={openUpgrade}
+        onUpgradeRequired={plan.openUpgrade}
       />
-      <Toolbar
-        actions={
-          <>
-            <PersonalTermsButton />
-            <UploadButton onFilesSelected={input.addFiles} />
-          </>
-        }
-      >
-        <Select
-          label="Language"
-          className="w-76"
-          value={options.language}
-          options={LANGUAGE_OPTIONS}
-          onValueChange={(language) => updateSettings({ language })}
-        />
+      <Toolbar actions={<PersonalTermsButton />} onFilesSelected={input.addFiles}>
+        <LanguageSelect options={LANGUAGE_OPTIONS} settings={options} onChange={updateSettings} />
         <Slider
           label="Synonyms"
           value={options.synonymLevel}
@@ -138,18 +112,19 @@ export function ParaphraserPage(): ReactNode {
         <ParaphrasePane state={state} onFreeze={freezeWord} />
       </PaneGrid>
       {paraphrase && (
+        <SendToRow
+          sourceToolId="paraphraser"
+          label="Send the paraphrase to"
+          text={applyEdits(paraphrase.original, paraphrase.edits)}
+        />
+      )}
+      {paraphrase && (
         <ParaphraseDetails
           paraphrase={paraphrase}
           protectedTerms={protectedTerms}
           onEditsChange={state.setEdits}
         />
       )}
-      <UpgradeDialog
-        open={isUpgradeOpen}
-        onOpenChange={setIsUpgradeOpen}
-        benefits={PREMIUM_BENEFITS}
-        isOverMonthlyLimit={usage.wouldExceedLimit(input.wordCount)}
-      />
     </ToolPage>
   );
 }

@@ -1,8 +1,7 @@
 import { toast } from 'sonner';
-import { usePremium } from '@/hooks/use-premium';
+import type { Plan } from '@/hooks/use-plan';
 import { useRequest } from '@/hooks/use-request';
 import { useStoredState } from '@/hooks/use-stored-state';
-import type { Usage } from '@/hooks/use-usage';
 import { callApi } from '@/lib/client/api-client';
 import type { Failure } from '@/lib/client/api-error';
 import {
@@ -21,8 +20,7 @@ interface ParaphraseInput {
   text: string;
   options: ParaphraseOptions;
   protectedTerms: string[];
-  usage: Usage;
-  onUpgradeRequired: () => void;
+  plan: Plan;
 }
 
 export interface ParaphraseState {
@@ -40,13 +38,11 @@ export function useParaphrase({
   text,
   options,
   protectedTerms,
-  usage,
-  onUpgradeRequired,
+  plan,
 }: ParaphraseInput): ParaphraseState {
   const [paraphrase, setParaphrase] = useStoredState(paraphraseStore, 'paraphraser', null);
   const { isPending, failure, runRequest } = useRequest();
-  const hasPremium = usePremium();
-  const wordLimit = hasPremium ? PREMIUM_PARAPHRASE_WORD_LIMIT : FREE_PARAPHRASE_WORD_LIMIT;
+  const wordLimit = plan.hasPremium ? PREMIUM_PARAPHRASE_WORD_LIMIT : FREE_PARAPHRASE_WORD_LIMIT;
 
   async function requestParaphrase(wordCount: number, signal: AbortSignal): Promise<void> {
     const isRepeat =
@@ -59,7 +55,7 @@ export function useParaphrase({
     setParaphrase({ original: text, options, variantIndex, edits, isUnchanged, detectedLanguage });
     if (isUnchanged) return;
     toast.success('Text paraphrased successfully!');
-    await usage.recordUsage(wordCount);
+    await plan.recordUsage(wordCount);
   }
 
   async function paraphraseText(): Promise<void> {
@@ -68,13 +64,9 @@ export function useParaphrase({
       toast.error('Please enter some text to paraphrase');
     } else if (wordCount > wordLimit) {
       toast.error(`Text exceeds ${wordLimit} word limit. Current: ${wordCount} words`);
-    } else if (
-      usage.wouldExceedLimit(wordCount) ||
-      (!hasPremium && isPremiumParaphraseMode(options.mode))
-    ) {
-      onUpgradeRequired();
-    } else if (await runRequest((signal) => requestParaphrase(wordCount, signal))) {
-      toast.error(FAILURE_MESSAGE);
+    } else if (plan.authorizeRequest(wordCount, isPremiumParaphraseMode(options.mode))) {
+      const requestFailure = await runRequest((signal) => requestParaphrase(wordCount, signal));
+      if (requestFailure) toast.error(FAILURE_MESSAGE);
     }
   }
 

@@ -5,17 +5,17 @@ import dynamic from 'next/dynamic';
 import { useCallback, useRef, useState, type ReactNode } from 'react';
 import { InputPane } from '@/components/tool/input-pane';
 import { MySourcesButton } from '@/components/tool/my-sources-button';
-import { ReportButton, SendToMenu } from '@/components/tool/result-actions';
+import { PlanActions } from '@/components/tool/plan-actions';
+import { ReportButton } from '@/components/tool/result-actions';
 import { RunButton } from '@/components/tool/run-button';
-import { PaneGrid, Toolbar, ToolPage } from '@/components/tool/tool-page';
-import { UpgradeButton, UpgradeDialog } from '@/components/tool/upgrade-dialog';
-import { UploadButton } from '@/components/tool/upload-button';
-import { UsageMeter } from '@/components/tool/usage-meter';
+import { SendToRow } from '@/components/tool/send-to-row';
+import { PaneGrid, ToolPage } from '@/components/tool/tool-page';
+import { LanguageSelect, Toolbar } from '@/components/tool/toolbar';
 import { Button } from '@/components/ui/button';
 import { Select } from '@/components/ui/select';
+import { usePlan } from '@/hooks/use-plan';
 import { useToolInput } from '@/hooks/use-tool-input';
 import { useToolSettings } from '@/hooks/use-tool-settings';
-import { useUsage } from '@/hooks/use-usage';
 import { formatCount } from '@/lib/client/format';
 import { CITATION_STYLE_IDS, CITATION_STYLES } from '@/lib/contracts/citation';
 import { getLanguageName } from '@/lib/contracts/languages';
@@ -50,12 +50,11 @@ const PREMIUM_BENEFITS = [
 export function PlagiarismPage(): ReactNode {
   const input = useToolInput('plagiarism', 'append');
   const [settings, updateSettings] = useToolSettings(settingsStore, 'plagiarism', DEFAULT_SETTINGS);
-  const usage = useUsage('plagiarism', MONTHLY_WORD_LIMIT);
-  const [upgradeReason, setUpgradeReason] = useState<'request' | 'limit'>();
+  const plan = usePlan('plagiarism', MONTHLY_WORD_LIMIT);
   const [comparison, setComparison] = useState<Comparison>();
   const scanPaneRef = useRef<HTMLElement>(null);
 
-  const scanInput = { input, settings, usage, onLimitExceeded: () => setUpgradeReason('limit') };
+  const scanInput = { input, settings, plan };
   const state = useScan(scanInput);
   const { batch, isPending: isBatchPending, scanUploads, clearBatch } = useBatchScan(scanInput);
   const { scan } = state;
@@ -75,15 +74,13 @@ export function PlagiarismPage(): ReactNode {
   }
 
   const titleActions = (
-    <>
-      <UsageMeter label="Words this month" usage={usage} />
-      {usage.monthlyLimit !== Infinity && (
-        <Button variant="ghost" onClick={() => setUpgradeReason('request')}>
+    <PlanActions plan={plan} benefits={PREMIUM_BENEFITS}>
+      {!plan.hasPremium && (
+        <Button variant="ghost" onClick={plan.openUpgrade}>
           Buy more words
         </Button>
       )}
-      <UpgradeButton onClick={() => setUpgradeReason('request')} />
-    </>
+    </PlanActions>
   );
   const toolbarActions = (
     <>
@@ -98,19 +95,13 @@ export function PlagiarismPage(): ReactNode {
       )}
       <ScanOptionsButton settings={settings} onChange={updateSettings} />
       <MySourcesButton />
-      <UploadButton onFilesSelected={input.addFiles} />
     </>
   );
 
   return (
     <ToolPage toolId="plagiarism" isLoaded={input.isLoaded} actions={titleActions}>
-      <Toolbar actions={toolbarActions}>
-        <Select
-          label="Language"
-          value={settings.language}
-          options={LANGUAGE_OPTIONS}
-          onValueChange={(language) => updateSettings({ language })}
-        />
+      <Toolbar actions={toolbarActions} onFilesSelected={input.addFiles}>
+        <LanguageSelect options={LANGUAGE_OPTIONS} settings={settings} onChange={updateSettings} />
         <Select
           label="Citation style"
           value={settings.citationStyle}
@@ -132,7 +123,6 @@ export function PlagiarismPage(): ReactNode {
           placeholder="Paste a text, or drop one file or a whole class’s essays here."
           input={input}
           exampleText={EXAMPLE_TEXT}
-          actions={<SendToMenu sourceToolId="plagiarism" text={input.text} />}
           status={
             scan && <span>Processed in {Math.max(0.01, scan.processingTime).toFixed(2)}s</span>
           }
@@ -149,6 +139,7 @@ export function PlagiarismPage(): ReactNode {
         />
         <ScanPane ref={scanPaneRef} state={state} inputText={input.text} />
       </PaneGrid>
+      <SendToRow sourceToolId="plagiarism" label="Send your text to" text={input.text} />
       {scan && (
         <div className="grid grid-cols-1 gap-4 lg:grid-cols-2">
           <AnalyzedText scan={scan} onCompare={compareWithSource} />
@@ -161,12 +152,6 @@ export function PlagiarismPage(): ReactNode {
         </div>
       )}
       <ComparisonDialog comparison={comparison} onClose={() => setComparison(undefined)} />
-      <UpgradeDialog
-        open={upgradeReason !== undefined}
-        onOpenChange={() => setUpgradeReason(undefined)}
-        benefits={PREMIUM_BENEFITS}
-        isOverMonthlyLimit={upgradeReason === 'limit'}
-      />
     </ToolPage>
   );
 }

@@ -32,12 +32,7 @@ export function listBatchDocuments({ rows }: BatchScan): SourceDocument[] {
 }
 
 /** Compares all uploaded files with each other, the user's sources and the library, in one request. */
-export function useBatchScan({
-  input,
-  settings,
-  usage,
-  onLimitExceeded,
-}: ScanInput): BatchScanState {
+export function useBatchScan({ input, settings, plan }: ScanInput): BatchScanState {
   const [storedBatch, setStoredBatch] = useStoredState(batchScanStore, 'plagiarism-batch', null);
   /** It is not stored, since a reload ends its request. */
   const [unfinishedBatch, setUnfinishedBatch] = useState<BatchScan>();
@@ -54,7 +49,7 @@ export function useBatchScan({
     });
     setStoredBatch({ rows, pairs, settings });
     setUnfinishedBatch(undefined);
-    await usage.recordUsage(results.reduce((count, result) => count + result.wordCount, 0));
+    await plan.recordUsage(results.reduce((count, result) => count + result.wordCount, 0));
   }
 
   async function scanUploads(): Promise<void> {
@@ -71,10 +66,7 @@ export function useBatchScan({
       return;
     }
     const wordCount = documents.reduce((count, { text }) => count + countWords(text), 0);
-    if (usage.wouldExceedLimit(wordCount)) {
-      onLimitExceeded();
-      return;
-    }
+    if (!plan.authorizeRequest(wordCount)) return;
     setUnfinishedBatch(batch);
     if (documents.length === 0) return;
     const failure = await runRequest((signal) => requestBatch(batch, signal));

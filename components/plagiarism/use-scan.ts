@@ -1,8 +1,8 @@
 import { useMemo, useState } from 'react';
+import type { Plan } from '@/hooks/use-plan';
 import { useRequest } from '@/hooks/use-request';
 import { useStoredState } from '@/hooks/use-stored-state';
 import type { ToolInput } from '@/hooks/use-tool-input';
-import type { Usage } from '@/hooks/use-usage';
 import { callApi } from '@/lib/client/api-client';
 import type { Failure } from '@/lib/client/api-error';
 import { listSourceDocuments } from '@/lib/client/storage/sources';
@@ -13,8 +13,7 @@ import { applyExclusions, scanStore, type PlagiarismSettings, type Scan } from '
 export interface ScanInput {
   input: ToolInput;
   settings: PlagiarismSettings;
-  usage: Usage;
-  onLimitExceeded: () => void;
+  plan: Plan;
 }
 
 export interface ScanState {
@@ -29,7 +28,7 @@ export interface ScanState {
   setSourceExcluded: (sourceId: string, isExcluded: boolean) => void;
 }
 
-export function useScan({ input, settings, usage, onLimitExceeded }: ScanInput): ScanState {
+export function useScan({ input, settings, plan }: ScanInput): ScanState {
   const [storedScan, setScan] = useStoredState(scanStore, 'plagiarism', null);
   const [wasBlankSubmitted, setWasBlankSubmitted] = useState(false);
   const { isPending, failure, runRequest, resetRequest } = useRequest();
@@ -53,7 +52,7 @@ export function useScan({ input, settings, usage, onLimitExceeded }: ScanInput):
       batchDocumentCount: 0,
       excludedSourceIds: [],
     });
-    await usage.recordUsage(result.wordCount);
+    await plan.recordUsage(result.wordCount);
   }
 
   return {
@@ -64,8 +63,7 @@ export function useScan({ input, settings, usage, onLimitExceeded }: ScanInput):
     scanText() {
       setWasBlankSubmitted(input.isBlank);
       if (input.isBlank) return;
-      if (usage.wouldExceedLimit(countWords(input.text))) onLimitExceeded();
-      else void runRequest(requestScan);
+      if (plan.authorizeRequest(countWords(input.text))) void runRequest(requestScan);
     },
     showScan(nextScan) {
       resetRequest();

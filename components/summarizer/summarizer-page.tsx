@@ -6,9 +6,10 @@ import { revealHighlight, type Highlight } from '@/components/tool/highlighted-t
 import { InputPane } from '@/components/tool/input-pane';
 import { ModeCards } from '@/components/tool/mode-cards';
 import { RunButton } from '@/components/tool/run-button';
-import { PaneGrid, Toolbar, ToolPage } from '@/components/tool/tool-page';
+import { SendToRow } from '@/components/tool/send-to-row';
+import { PaneGrid, ToolPage } from '@/components/tool/tool-page';
+import { Toolbar } from '@/components/tool/toolbar';
 import { UpgradeAction } from '@/components/tool/upgrade-dialog';
-import { UploadButton } from '@/components/tool/upload-button';
 import { Button } from '@/components/ui/button';
 import { useBatch } from '@/hooks/use-batch';
 import { useToolInput } from '@/hooks/use-tool-input';
@@ -83,20 +84,18 @@ export function SummarizerPage(): ReactNode {
       />
       <Toolbar
         actions={
-          <>
-            {input.uploads.length > 0 && (
-              <Button disabled={input.isReading} onClick={summarizeUploads}>
-                <Files />
-                Bulk Summaries
-              </Button>
-            )}
-            <UploadButton onFilesSelected={input.addFiles} />
-          </>
+          input.uploads.length > 0 && (
+            <Button disabled={input.isReading} onClick={summarizeUploads}>
+              <Files />
+              Bulk Summaries
+            </Button>
+          )
         }
+        onFilesSelected={input.addFiles}
       >
         <LengthSettings settings={settings} onChange={updateSettings} />
       </Toolbar>
-      <PaneGrid>
+      <PaneGrid className="[--pane-offset:25rem]">
         <InputPane
           title="Text to summarize"
           placeholder="Paste an article, paper or report, or drop files here."
@@ -124,6 +123,7 @@ export function SummarizerPage(): ReactNode {
         </InputPane>
         <SummaryPane state={state} onSummarize={handleRun} onSentenceActivate={setActiveSpan} />
       </PaneGrid>
+      <SendToRow sourceToolId="summarizer" label="Send the summary to" text={state.summaryText} />
       <BulkSummariesDialog batch={batch} />
     </ToolPage>
   );

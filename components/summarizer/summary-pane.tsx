@@ -2,7 +2,7 @@ import { Download, ListCollapse, Repeat2 } from 'lucide-react';
 import type { ReactNode } from 'react';
 import { FailureNotice } from '@/components/tool/failure-notice';
 import { EmptyState } from '@/components/tool/pane-states';
-import { CopyButton, SendToMenu } from '@/components/tool/result-actions';
+import { CopyButton } from '@/components/tool/result-actions';
 import { ResultPane } from '@/components/tool/result-pane';
 import { Button, IconButton } from '@/components/ui/button';
 import { Notice } from '@/components/ui/notice';
@@ -10,7 +10,6 @@ import { downloadFile } from '@/lib/client/download';
 import { formatQuantity } from '@/lib/client/format';
 import { MIN_SUMMARY_WORD_COUNT } from '@/lib/contracts/summarize';
 import type { Span } from '@/lib/text/span';
-import { formatSummary } from '@/lib/text/summary-format';
 import { SummaryView } from './summary-view';
 import type { SummaryOperation, SummaryState } from './use-summary';
 
@@ -39,17 +38,10 @@ export function SummaryPane({
   onSummarize,
   onSentenceActivate,
 }: SummaryPaneProps): ReactNode {
-  const { result, operation, isPending, failure, paraphraseResult } = state;
+  const { result, summaryText: summary, operation, isPending, failure, paraphraseResult } = state;
   const messages = MESSAGES[operation];
-  const summary =
-    result &&
-    formatSummary(
-      result.sentences.map(({ text }) => text),
-      result.mode,
-    );
   const actions = summary && (
     <>
-      <SendToMenu sourceToolId="summarizer" text={summary} />
       <CopyButton label="Copy summary" text={summary} />
       <IconButton label="Download summary" onClick={() => downloadFile('summary.txt', summary)}>
         <Download />

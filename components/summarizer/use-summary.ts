@@ -7,6 +7,7 @@ import { callApi } from '@/lib/client/api-client';
 import type { Failure } from '@/lib/client/api-error';
 import { showUndoToast } from '@/lib/client/undo-toast';
 import { summarizeContract } from '@/lib/contracts/summarize';
+import { formatSummary } from '@/lib/text/summary-format';
 import { selectFirstSentences } from './first-sentences';
 import { paraphraseSummary, replaceSummaryWords } from './paraphrase-summary';
 import {
@@ -23,6 +24,8 @@ export type SummaryOperation = 'summarize' | 'paraphrase';
 export interface SummaryState {
   /** After an outage, this is the fallback of `operation`, which is never stored. */
   result: SummaryResult | null;
+  /** `result` as plain text, or an empty string without one. */
+  summaryText: string;
   /** The operation that `isPending` and `failure` are about. */
   operation: SummaryOperation;
   isPending: boolean;
@@ -83,8 +86,11 @@ export function useSummary(text: string, settings: SummarizerSettings): SummaryS
       });
   }
 
+  const visibleResult = isPending ? null : result;
+  const sentenceTexts = visibleResult?.sentences.map((sentence) => sentence.text) ?? [];
   return {
-    result: isPending ? null : result,
+    result: visibleResult,
+    summaryText: visibleResult ? formatSummary(sentenceTexts, visibleResult.mode) : '',
     operation: attempt.operation,
     isPending,
     failure,

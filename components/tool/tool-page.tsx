@@ -48,22 +48,6 @@ export function ToolPage({
   );
 }
 
-/** The row of settings above the panes. `actions` sit at its end. */
-export function Toolbar({
-  actions,
-  children,
-}: {
-  actions?: ReactNode;
-  children: ReactNode;
-}): ReactNode {
-  return (
-    <div className="flex flex-wrap items-center gap-x-6 gap-y-2 rounded-lg border bg-surface px-4 py-2.5 shadow-card">
-      {children}
-      <div className="flex flex-wrap items-center gap-2 sm:ml-auto">{actions}</div>
-    </div>
-  );
-}
-
 /**
  * Lays the input and result panes side by side, or stacks them under 1024 px. They fill the
  * viewport less `--pane-offset`, the height of what the page has above them.

@@ -1,20 +1,19 @@
 'use client';
 
 import { Languages } from 'lucide-react';
-import { useId, useState, type ReactNode } from 'react';
+import { useId, type ReactNode } from 'react';
 import { FeatureCards } from '@/components/tool/feature-cards';
 import { InputPane } from '@/components/tool/input-pane';
 import { ModeCards } from '@/components/tool/mode-cards';
 import { PersonalTermsButton } from '@/components/tool/personal-terms-button';
+import { PlanActions } from '@/components/tool/plan-actions';
 import { RunButton } from '@/components/tool/run-button';
-import { PaneGrid, Toolbar, ToolPage } from '@/components/tool/tool-page';
-import { UpgradeButton, UpgradeDialog } from '@/components/tool/upgrade-dialog';
-import { UploadButton } from '@/components/tool/upload-button';
-import { UsageMeter } from '@/components/tool/usage-meter';
-import { usePremium } from '@/hooks/use-premium';
+import { SendToRow } from '@/components/tool/send-to-row';
+import { PaneGrid, ToolPage } from '@/components/tool/tool-page';
+import { Toolbar } from '@/components/tool/toolbar';
+import { usePlan } from '@/hooks/use-plan';
 import { useToolInput } from '@/hooks/use-tool-input';
 import { useToolSettings } from '@/hooks/use-tool-settings';
-import { useUsage } from '@/hooks/use-usage';
 import { AUTO_DETECT, MONTHLY_TRANSLATION_CHARACTER_LIMIT } from '@/lib/contracts/translate';
 import { LanguageBar } from './language-bar';
 import { countFullTextLanguages, useSupportLevels } from './language-support';
@@ -29,17 +28,9 @@ export function TranslatorPage(): ReactNode {
   const input = useToolInput('translator', 'append');
   const inputId = useId();
   const [settings, updateSettings] = useToolSettings(settingsStore, 'translator', DEFAULT_SETTINGS);
-  const usage = useUsage('translator', MONTHLY_TRANSLATION_CHARACTER_LIMIT);
-  const hasPremium = usePremium();
+  const plan = usePlan('translator', MONTHLY_TRANSLATION_CHARACTER_LIMIT);
   const levels = useSupportLevels();
-  const [isUpgradeOpen, setIsUpgradeOpen] = useState(false);
-  const openUpgrade = (): void => setIsUpgradeOpen(true);
-  const state = useTranslation({
-    text: input.text,
-    settings,
-    usage,
-    onUpgradeRequired: openUpgrade,
-  });
+  const state = useTranslation({ text: input.text, settings, plan });
   const { translation } = state;
   const { sourceLang, targetLang } = settings;
   const detectedLanguage =
@@ -77,13 +68,11 @@ export function TranslatorPage(): ReactNode {
       title="AI Translator"
       isLoaded={input.isLoaded}
       actions={
-        <>
-          <UsageMeter
-            label={`Characters Used (${hasPremium ? 'Premium' : 'Free Plan'})`}
-            usage={usage}
-          />
-          <UpgradeButton onClick={openUpgrade} />
-        </>
+        <PlanActions
+          plan={plan}
+          meterLabel={`Characters Used (${plan.hasPremium ? 'Premium' : 'Free Plan'})`}
+          benefits={PREMIUM_BENEFITS}
+        />
       }
     >
       <ModeCards
@@ -92,16 +81,9 @@ export function TranslatorPage(): ReactNode {
         options={MODE_OPTIONS}
         value={settings.mode}
         onValueChange={(mode) => updateSettings({ mode })}
-        onUpgradeRequired={openUpgrade}
+        onUpgradeRequired={plan.openUpgrade}
       />
-      <Toolbar
-        actions={
-          <>
-            <PersonalTermsButton />
-            <UploadButton onFilesSelected={input.addFiles} />
-          </>
-        }
-      >
+      <Toolbar actions={<PersonalTermsButton />} onFilesSelected={input.addFiles}>
         <LanguageBar
           settings={settings}
           levels={levels}
@@ -137,14 +119,15 @@ export function TranslatorPage(): ReactNode {
         />
         <TranslationPane {...state} />
       </PaneGrid>
+      {translation && (
+        <SendToRow
+          sourceToolId="translator"
+          label="Send the translation to"
+          text={translation.translatedText}
+        />
+      )}
       <QuickPhrases onSelect={selectQuickPhrase} />
       <FeatureCards features={listFeatures(countFullTextLanguages(levels))} />
-      <UpgradeDialog
-        open={isUpgradeOpen}
-        onOpenChange={setIsUpgradeOpen}
-        benefits={PREMIUM_BENEFITS}
-        isOverMonthlyLimit={usage.wouldExceedLimit(input.text.length)}
-      />
     </ToolPage>
   );
 }

@@ -1,9 +1,8 @@
 import { toast } from 'sonner';
+import type { Plan } from '@/hooks/use-plan';
 import { usePreferenceList } from '@/hooks/use-preference-list';
-import { usePremium } from '@/hooks/use-premium';
 import { useRequest } from '@/hooks/use-request';
 import { useStoredState } from '@/hooks/use-stored-state';
-import type { Usage } from '@/hooks/use-usage';
 import { callApi } from '@/lib/client/api-client';
 import type { Failure } from '@/lib/client/api-error';
 import {
@@ -16,8 +15,7 @@ import { translationStore, type TranslatorSettings } from './translator-state';
 interface TranslationInput {
   text: string;
   settings: TranslatorSettings;
-  usage: Usage;
-  onUpgradeRequired: () => void;
+  plan: Plan;
 }
 
 export interface TranslationState {
@@ -31,28 +29,21 @@ export interface TranslationState {
 }
 
 /** Runs the translator within the user's plan. */
-export function useTranslation({
-  text,
-  settings,
-  usage,
-  onUpgradeRequired,
-}: TranslationInput): TranslationState {
+export function useTranslation({ text, settings, plan }: TranslationInput): TranslationState {
   const [translation, setTranslation] = useStoredState(translationStore, 'translator', null);
   const { isPending, failure, runRequest, resetRequest } = useRequest();
   const personalTerms = usePreferenceList('personalTerms');
-  const hasPremium = usePremium();
 
   async function requestTranslation(signal: AbortSignal): Promise<void> {
     const response = await callApi(translateContract, { text, ...settings, personalTerms }, signal);
     setTranslation(response);
-    await usage.recordUsage(response.characterCount);
+    await plan.recordUsage(response.characterCount);
   }
 
   function translateText(): void {
-    const isModeLocked = !hasPremium && isPremiumTranslationMode(settings.mode);
+    const isPremiumMode = isPremiumTranslationMode(settings.mode);
     if (text.trim() === '') toast.error('Please enter some text to translate');
-    else if (isModeLocked || usage.wouldExceedLimit(text.length)) onUpgradeRequired();
-    else void runRequest(requestTranslation);
+    else if (plan.authorizeRequest(text.length, isPremiumMode)) void runRequest(requestTranslation);
   }
 
   return {

@@ -1,13 +1,21 @@
-const pendingTexts = new Map<string, string>();
+import type { TextRun } from '@/lib/bibliography/text-runs';
 
-/** Leaves `text` for the tool that the user is about to open. It never enters the address. */
-export function offerTextToTool(toolId: string, text: string): void {
-  pendingTexts.set(toolId, text);
+export interface OfferedText {
+  text: string;
+  /** The paragraphs of `text` with their italics, for a tool that keeps formatting. */
+  styledParagraphs?: readonly (readonly TextRun[])[];
+}
+
+const pendingTexts = new Map<string, OfferedText>();
+
+/** Leaves `content` for the tool that the user is about to open. It never enters the address. */
+export function offerTextToTool(toolId: string, content: OfferedText): void {
+  pendingTexts.set(toolId, content);
 }
 
 /** Returns the text that was offered to `toolId`, once. */
-export function takeOfferedText(toolId: string): string | undefined {
-  const text = pendingTexts.get(toolId);
+export function takeOfferedText(toolId: string): OfferedText | undefined {
+  const content = pendingTexts.get(toolId);
   pendingTexts.delete(toolId);
-  return text;
+  return content;
 }

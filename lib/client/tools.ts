@@ -22,8 +22,8 @@ export interface Tool {
   tintClassName: string;
   /** The header menu that lists the tool. Without one, the tool has a link of its own. */
   menu?: 'ai-content' | 'research';
-  /** Whether the result of another tool can be sent to it. */
-  acceptsText: boolean;
+  /** The button that sends another tool's result to it. A tool that takes no text has none. */
+  sendLabel?: string;
 }
 
 /** The source of every link to a tool, in the order of the navigation. */
@@ -37,7 +37,7 @@ export const TOOLS = {
     icon: ScanSearch,
     tintClassName: 'tint-indigo',
     menu: 'ai-content',
-    acceptsText: true,
+    sendLabel: 'Detect AI',
   },
   paraphraser: {
     title: 'Paraphraser',
@@ -46,7 +46,7 @@ export const TOOLS = {
     shortDescription: 'Reword with the same meaning',
     icon: Repeat2,
     tintClassName: 'tint-blue',
-    acceptsText: true,
+    sendLabel: 'Paraphrase',
   },
   grammar: {
     title: 'Grammar Checker',
@@ -55,7 +55,7 @@ export const TOOLS = {
     shortDescription: 'Fix errors as you write',
     icon: SpellCheck,
     tintClassName: 'tint-teal',
-    acceptsText: true,
+    sendLabel: 'Check grammar',
   },
   summarizer: {
     title: 'Summarizer',
@@ -64,7 +64,7 @@ export const TOOLS = {
     shortDescription: 'Get the key points fast',
     icon: ListCollapse,
     tintClassName: 'tint-violet',
-    acceptsText: true,
+    sendLabel: 'Summarize',
   },
   plagiarism: {
     title: 'Plagiarism Checker',
@@ -73,7 +73,7 @@ export const TOOLS = {
     shortDescription: 'Trace passages to sources',
     icon: FileSearch,
     tintClassName: 'tint-rose',
-    acceptsText: true,
+    sendLabel: 'Check plagiarism',
   },
   humanizer: {
     title: 'AI Humanizer',
@@ -83,7 +83,7 @@ export const TOOLS = {
     icon: UserRoundPen,
     tintClassName: 'tint-fuchsia',
     menu: 'ai-content',
-    acceptsText: true,
+    sendLabel: 'Humanize',
   },
   'co-writer': {
     title: 'Co-writer',
@@ -93,7 +93,7 @@ export const TOOLS = {
     icon: PenLine,
     tintClassName: 'tint-sky',
     menu: 'research',
-    acceptsText: true,
+    sendLabel: 'Co-write',
   },
   citation: {
     title: 'Citation Generator',
@@ -104,7 +104,6 @@ export const TOOLS = {
     icon: Quote,
     tintClassName: 'tint-orange',
     menu: 'research',
-    acceptsText: false,
   },
   translator: {
     title: 'Translator',
@@ -113,7 +112,7 @@ export const TOOLS = {
     shortDescription: 'Translate with no internet',
     icon: Languages,
     tintClassName: 'tint-sky',
-    acceptsText: true,
+    sendLabel: 'Translate',
   },
 } satisfies Record<string, Tool>;
 

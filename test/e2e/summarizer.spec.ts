@@ -93,10 +93,9 @@ test('replaces the summary with its paraphrase', async ({ page }) => {
   await expect(getToast(page, 'Summary paraphrased')).toBeVisible();
 });
 
-test('sends the summary to another tool', async ({ page }) => {
+test('sends the summary to another tool in one click', async ({ page }) => {
   await summarizeExample(page);
-  await getButton(page, 'Send to').click();
-  await page.getByRole('menuitem', { name: 'Grammar Checker' }).click();
+  await getButton(page, 'Check grammar').click();
   await expect(page.getByRole('textbox', { name: 'Text to check' })).toHaveValue(/^Street trees/);
 });
 

@@ -5,7 +5,7 @@ import { deleteBackups, recoverBackups } from '@/lib/client/storage/document-bac
 import { documentStore, saveDocument, type StoredDocument } from '@/lib/client/storage/documents';
 import { createStore } from '@/lib/client/storage/store';
 import { deleteVersions } from '@/lib/client/storage/versions';
-import { takeOfferedText } from '@/lib/client/text-transfer';
+import { takeOfferedText, type OfferedText } from '@/lib/client/text-transfer';
 import { showUndoToast } from '@/lib/client/undo-toast';
 import { segmentParagraphs } from '@/lib/text/paragraphs';
 import { sliceSpan } from '@/lib/text/span';
@@ -68,12 +68,16 @@ export function rememberDocument(documentId: string): Promise<boolean> {
   return lastOpenedStore.setValue(LAST_OPENED_KEY, documentId);
 }
 
-function createOfferedDocument(text: string): Promise<StoredDocument> {
-  const blocks = segmentParagraphs(text).map((span) => ({
-    type: 'paragraph',
-    content: sliceSpan(text, span).replaceAll(/\r?\n/g, ' '),
-  }));
-  return createDocument({ blocks });
+function createOfferedDocument({ text, styledParagraphs }: OfferedText): Promise<StoredDocument> {
+  const contents =
+    styledParagraphs?.map((runs) =>
+      runs.map((run) => ({
+        type: 'text',
+        text: run.text,
+        styles: run.isItalic ? { italic: true } : {},
+      })),
+    ) ?? segmentParagraphs(text).map((span) => sliceSpan(text, span).replaceAll(/\r?\n/g, ' '));
+  return createDocument({ blocks: contents.map((content) => ({ type: 'paragraph', content })) });
 }
 
 async function selectDocument(requestedId: string | null): Promise<StoredDocument> {
