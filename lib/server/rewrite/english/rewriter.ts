@@ -1,5 +1,5 @@
 import type { RewriteEdit, RewriteLanguage } from '@/lib/contracts/rewrite';
-import { loadOwnEnglishChecker } from '@/lib/server/grammar/english';
+import { loadEnglishChecker } from '@/lib/server/grammar/english';
 import { loadSpellingVariants, SPELLING_VARIANTS } from '@/lib/server/nlp/spelling-variants';
 import type { Proposal } from '@/lib/server/rewrite/proposal';
 import { hashToFraction, selectEdits, type Selector } from '@/lib/server/rewrite/selection';
@@ -105,7 +105,7 @@ export async function createEnglishRewriter({
   const requestedVariant = SPELLING_VARIANTS.find((variant) => variant === language);
   const variant = requestedVariant ?? spelling.detectVariant(text) ?? 'en-US';
   const checkParagraph = createParagraphChecker(
-    await loadOwnEnglishChecker(requestedVariant ?? 'en'),
+    await loadEnglishChecker(requestedVariant ?? 'en'),
     personalTerms,
   );
   const readSentences = createSentenceReader(text, personalTerms, spelling);

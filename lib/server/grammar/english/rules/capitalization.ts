@@ -1,5 +1,6 @@
 import type { Rule, RuleMatch } from '@/lib/server/grammar/english/rule';
 import type { Sentence } from '@/lib/server/grammar/english/sentence';
+import { findLowercaseNames } from './names';
 
 const CAPITALIZATION = { type: 'spelling', subtype: 'Capitalization', severity: 'error' } as const;
 
@@ -72,12 +73,11 @@ export const CAPITALIZATION_RULES: Rule[] = [
       'in|from|to [china|japan|turkey&:lowercase&:head]': '$1.capitalized',
       'in|since|until [march|august&:lowercase] :year|:stop|,': '$1.capitalized',
       '[may&:lowercase] :year': '$1.capitalized',
-      '[united&:lowercase states|kingdom|nations]': '$1.capitalized $2.capitalized',
-      '[new&:lowercase york|zealand|delhi]': '$1.capitalized $2.capitalized',
       '[usa&:lowercase]': 'USA',
       'the [uk&:lowercase]': 'UK',
     },
-    examples: ['I was born in {china>China}.'],
-    counterExamples: ['The china cups broke.'],
+    findMatches: findLowercaseNames,
+    examples: ['I was born in {china>China}.', 'We crossed the {Pacific ocean>Pacific Ocean}.'],
+    counterExamples: ['The china cups broke.', 'We flew to NEW YORK and Rio de Janeiro.'],
   },
 ];

@@ -23,6 +23,17 @@ function findDoubleSpaces({ words, text }: Sentence): RuleMatch[] {
 export const PUNCTUATION_RULES: Rule[] = [
   {
     ...PUNCTUATION,
+    id: 'en-apostrophe-character',
+    subtype: 'Apostrophe',
+    explanation: 'A contraction or a possessive is written with an apostrophe.',
+    corrections: {
+      ':lowercase|:title-case|i [´|`|;&:attached] s|t|re|ve|ll|d|m&:attached&:lowercase': "'",
+    },
+    examples: ["I don{´>'}t know.", "We{;>'}ll go."],
+    counterExamples: ['We left; so did they.'],
+  },
+  {
+    ...PUNCTUATION,
     id: 'en-punctuation-spacing',
     subtype: 'Spacing',
     explanation: 'A comma, period or similar mark has no space before it and one space after it.',

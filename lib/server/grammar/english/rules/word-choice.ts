@@ -7,6 +7,23 @@ const PREPOSITION = { type: 'grammar', subtype: 'Preposition', severity: 'error'
 
 export const WORD_CHOICE_RULES: Rule[] = [
   {
+    id: 'en-set-phrase',
+    type: 'grammar',
+    subtype: 'Set phrase',
+    severity: 'warning',
+    explanation: 'This expression has a fixed wording.',
+    examples: [
+      'We waited with {baited>bated} breath.',
+      'Please {bare>bear} in mind the date.',
+      'The story {peaked>piqued} my interest.',
+    ],
+    counterExamples: [
+      'The hook was baited.',
+      'Prices peaked in May.',
+      'The trail and the road meet.',
+    ],
+  },
+  {
     id: 'en-confused-word',
     type: 'grammar',
     subtype: 'Confused word',

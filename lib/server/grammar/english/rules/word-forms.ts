@@ -1,8 +1,19 @@
 import type { Rule } from '@/lib/server/grammar/english/rule';
+import { findWrongOrdinalSuffixes } from './ordinals';
 
 const WORD_FORM = { type: 'grammar', subtype: 'Word form', severity: 'error' } as const;
 
 export const WORD_FORM_RULES: Rule[] = [
+  {
+    id: 'en-ordinal-suffix',
+    type: 'spelling',
+    subtype: 'Ordinal number',
+    severity: 'error',
+    explanation: 'The ending follows the spoken number: 1st, 2nd, 3rd, 11th, 22nd.',
+    findMatches: findWrongOrdinalSuffixes,
+    examples: ['It was his {22th>22nd} birthday.'],
+    counterExamples: ['It was the 11th day of the 21st month.'],
+  },
   {
     ...WORD_FORM,
     id: 'en-comparison-form',

@@ -146,7 +146,7 @@ describe('several errors in one sentence', () => {
     expect(await fixErrors('however we stayed at home.')).toBe('However, we stayed at home.');
   });
 
-  it('includes the findings of harper.js', async () => {
+  it('fixes a misheard set phrase', async () => {
     expect(await fixErrors('We waited with baited breath.')).toBe('We waited with bated breath.');
   });
 
