@@ -32,6 +32,7 @@ export function createFakeServices(kind: FakeKind): Services {
         memoryBytes: process.memoryUsage.rss(),
         library: UNAVAILABLE_LIBRARY_STATUS,
       }),
+      isSaturated: () => false,
     },
     citation: {
       createCitation: handler,

@@ -4,8 +4,10 @@
  */
 import { once } from 'node:events';
 import { readdirSync } from 'node:fs';
-import { createServer } from 'node:http';
+import { createServer, type Server } from 'node:http';
+import type { AddressInfo } from 'node:net';
 import path from 'node:path';
+import { setTimeout as sleep } from 'node:timers/promises';
 import { parseArgs } from 'node:util';
 import nextEnvironment from '@next/env';
 import next from 'next';
@@ -16,6 +18,8 @@ import { resolveDatabaseUrl } from '@/scripts/library/database-url';
 import { createFakeServices, isFakeKind } from './fake-services';
 import { DEVELOPMENT_PREMIUM_CODE } from './premium-code';
 import { prepareLibrary } from './prepare-library';
+
+const POLL_INTERVAL_MS = 100;
 
 async function selectServices(fakeKind: string | undefined): Promise<Services> {
   if (fakeKind === undefined) {
@@ -31,14 +35,22 @@ async function selectServices(fakeKind: string | undefined): Promise<Services> {
   throw new Error(`--fakes must be "slow" or "failing" (received "${fakeKind}").`);
 }
 
-/** Compiles each API route now, so that compilation never uses up a first request's timeout. */
-async function compileApiRoutes(origin: string): Promise<void> {
-  const routeFiles = readdirSync('app/api', { recursive: true, encoding: 'utf8' }).filter(
+/** Compiles each route handler through a temporary port, before any user can reach it. */
+async function compileRouteHandlers(server: Server): Promise<void> {
+  await once(server.listen(0, '127.0.0.1'), 'listening');
+  const origin = `http://127.0.0.1:${(server.address() as AddressInfo).port}`;
+  const routeFiles = readdirSync('app', { recursive: true, encoding: 'utf8' }).filter(
     (file) => path.basename(file) === 'route.ts',
   );
   for (const file of routeFiles) {
-    await fetch(new URL(`/api/${path.dirname(file)}`, origin), { method: 'OPTIONS' });
+    await fetch(new URL(path.dirname(file), origin), { method: 'OPTIONS' });
   }
+  server.closeAllConnections();
+  await once(server.close(), 'close');
+}
+
+async function waitUntilWarm({ health }: Services): Promise<void> {
+  while ((await health.getHealth()).status !== 'ready') await sleep(POLL_INTERVAL_MS);
 }
 
 const { values: options } = parseArgs({
@@ -58,11 +70,15 @@ const environmentOverrides = {
 Object.assign(process.env, environmentOverrides);
 nextEnvironment.updateInitialEnv(environmentOverrides);
 
-registerServices(await selectServices(options.fakes));
+const services = await selectServices(options.fakes);
+registerServices(services);
 
 const app = next({ dev: isDevelopment, port });
 await app.prepare();
-await once(createServer(app.getRequestHandler()).listen(port), 'listening');
-if (isDevelopment) await compileApiRoutes(origin);
+const server = createServer(app.getRequestHandler());
+// The port opens last, so that neither compilation nor warm-up uses up a first request's timeout.
+if (isDevelopment) await compileRouteHandlers(server);
+await waitUntilWarm(services);
+await once(server.listen(port), 'listening');
 
 console.log(`Draftwell is running at ${origin}\nPremium code: ${premiumCode}`);

@@ -13,6 +13,7 @@ export interface Health {
 
 export interface HealthService {
   getHealth: () => Promise<Health>;
+  isSaturated: WorkerPool['isSaturated'];
 }
 
 export function createHealthService(pool: WorkerPool, library: Library): HealthService {
@@ -23,5 +24,6 @@ export function createHealthService(pool: WorkerPool, library: Library): HealthS
       memoryBytes: process.memoryUsage.rss(),
       library: await library.getStatus(),
     }),
+    isSaturated: pool.isSaturated,
   };
 }

@@ -1,7 +1,7 @@
 import type { Contract, ContractHandler, ParsedRequest } from '@/lib/contracts/contract';
 import { ERROR_STATUSES } from '@/lib/contracts/errors';
 import { computeRequestTimeoutMs, MAX_TEXT_BODY_BYTES } from '@/lib/contracts/limits';
-import { logError } from './log';
+import { logError, logWarning } from './log';
 import { parseJson, readBodyBytes, validateBody } from './request-body';
 import { isServiceError, ServiceError } from './service-error';
 import { getServices, type Services } from './services';
@@ -32,6 +32,12 @@ export function withErrorResponses(handler: RouteHandler): RouteHandler {
   };
 }
 
+/** A request that times out while tasks wait for a worker can succeed later, so it gets a 503. */
+function createTimeoutError(timeoutMs: number): ServiceError {
+  const code = getServices().health.isSaturated() ? 'busy' : 'timeout';
+  return new ServiceError(code, `The request exceeded its timeout of ${timeoutMs} ms.`);
+}
+
 /** Runs `operation` with a signal that aborts when the client leaves or the request times out. */
 export async function runWithTimeout<Result>(
   request: Request,
@@ -45,12 +51,17 @@ export async function runWithTimeout<Result>(
   let timer: NodeJS.Timeout | undefined;
   const timeout = new Promise<never>((_, reject) => {
     timer = setTimeout(() => {
-      reject(new ServiceError('timeout', `The request exceeded its timeout of ${timeoutMs} ms.`));
+      reject(createTimeoutError(timeoutMs));
       abortOperation();
     }, timeoutMs);
   });
   try {
     return await Promise.race([operation(controller.signal), timeout]);
+  } catch (error) {
+    if (isServiceError(error) && ERROR_STATUSES[error.code] >= 500) {
+      logWarning('request_not_served', { path: new URL(request.url).pathname, code: error.code });
+    }
+    throw error;
   } finally {
     clearTimeout(timer);
   }

@@ -5,6 +5,10 @@ const TASKS = {
   echo: (input) => input,
   getThreadId: () => threadId,
   sleep: (durationMs) => sleep(durationMs),
+  exhaustMemory: () => {
+    const arrays = [];
+    for (;;) arrays.push(new Array(100_000).fill(0.5));
+  },
   exit: () => process.exit(1),
 };
 

@@ -1,4 +1,4 @@
-import { afterEach, expect, test, vi } from 'vitest';
+import { afterEach, beforeEach, expect, test, vi } from 'vitest';
 import { createFakeServices } from '@/dev/fake-services';
 import { computeRequestTimeoutMs, MAX_TEXT_LENGTH } from '@/lib/contracts/limits';
 import { summarizeContract } from '@/lib/contracts/summarize';
@@ -14,8 +14,8 @@ const SUMMARY = {
   sentences: [],
 };
 
-function postBody(body, summarize = async () => SUMMARY) {
-  registerServices({ summarizer: { summarize } });
+function postBody(body, summarize = async () => SUMMARY, isSaturated = false) {
+  registerServices({ summarizer: { summarize }, health: { isSaturated: () => isSaturated } });
   const handler = createRouteHandler(
     summarizeContract,
     (services) => services.summarizer.summarize,
@@ -24,6 +24,10 @@ function postBody(body, summarize = async () => SUMMARY) {
   const init = { method: 'POST', body: isRaw ? body : JSON.stringify(body), duplex: 'half' };
   return handler(new Request('http://localhost/api/summarize', init));
 }
+
+beforeEach(() => {
+  vi.spyOn(console, 'error').mockImplementation(() => {});
+});
 
 afterEach(() => {
   vi.useRealTimers();
@@ -72,13 +76,29 @@ test('answers 504 when the service outlasts the timeout', async () => {
   expect((await response).status).toBe(504);
 });
 
+test('answers 503 when a request times out under load', async () => {
+  vi.useFakeTimers();
+  const response = postBody({ text: 'A.' }, createFakeServices('slow').summarizer.summarize, true);
+  await vi.advanceTimersByTimeAsync(computeRequestTimeoutMs(100));
+  expect((await response).status).toBe(503);
+});
+
+test('logs the path and code of a request that it could not serve', async () => {
+  await postBody({ text: 'A.' }, () => Promise.reject(new ServiceError('busy', 'Full.')));
+  expect(JSON.parse(console.error.mock.lastCall[0])).toEqual({
+    time: expect.any(String),
+    level: 'warning',
+    event: 'request_not_served',
+    path: '/api/summarize',
+    code: 'busy',
+  });
+});
+
 test('answers 500 when the result breaks the contract', async () => {
-  vi.spyOn(console, 'error').mockImplementation(() => {});
   expect((await postBody({ text: 'A.' }, async () => ({ summary: 1 }))).status).toBe(500);
 });
 
 test('keeps the text out of the log of an unexpected error', async () => {
-  const log = vi.spyOn(console, 'error').mockImplementation(() => {});
   await postBody({ text: 'secret\n    at diary' }, ({ text }) => Promise.reject(new Error(text)));
-  expect(log).toHaveBeenCalledExactlyOnceWith(expect.not.stringMatching(/secret|diary/));
+  expect(console.error).toHaveBeenCalledExactlyOnceWith(expect.not.stringMatching(/secret|diary/));
 });
