@@ -3,6 +3,7 @@ import type { ReactNode } from 'react';
 import { TOOL_LIST } from '@/lib/client/tools';
 import { Logo } from './logo';
 import { NewsletterForm } from './newsletter-form';
+import { YourDataButton } from './your-data-button';
 
 const LINK_CLASS_NAME = 'inline-block rounded-sm py-1 text-muted-foreground hover:text-foreground';
 
@@ -64,9 +65,10 @@ export function Footer(): ReactNode {
         ))}
       </div>
       <div className="border-t">
-        <p className="page-container py-5 text-muted-foreground">
-          © 2024 Draftwell. All rights reserved.
-        </p>
+        <div className="page-container flex flex-wrap items-center justify-between gap-x-4 gap-y-2 py-4">
+          <p className="text-muted-foreground">© 2024 Draftwell. All rights reserved.</p>
+          <YourDataButton size="small" />
+        </div>
       </div>
     </footer>
   );

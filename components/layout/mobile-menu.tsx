@@ -7,6 +7,7 @@ import { usePremium } from '@/hooks/use-premium';
 import { Logo } from './logo';
 import { NAVIGATION_GROUPS, UNGROUPED_LINKS, type NavigationLink } from './navigation';
 import { NavigationLinkLabel } from './navigation-link-label';
+import { YourDataButton } from './your-data-button';
 
 const FullScreenDialog = lazy(async () => ({
   default: (await import('@/components/ui/overlays')).FullScreenDialog,
@@ -81,6 +82,7 @@ export function MobileMenu({ onPremiumRequired }: { onPremiumRequired: () => voi
               </div>
             ),
           )}
+          <YourDataButton size="large" className="flex-row-reverse justify-between" />
         </nav>
       </FullScreenDialog>
     </Suspense>

@@ -1,8 +1,10 @@
 'use client';
 
 import { ThemeProvider, useTheme } from 'next-themes';
-import type { ReactNode } from 'react';
+import { useEffect, type ReactNode } from 'react';
 import { Toaster } from 'sonner';
+import { announceDataReset, subscribeToDataReset } from '@/lib/client/storage/data-reset';
+import { confirmUnsavedUnload } from '@/lib/client/storage/failed-writes';
 
 const TOAST_DURATION_MS = 3000;
 
@@ -27,6 +29,13 @@ function ThemedToaster(): ReactNode {
 }
 
 export function Providers({ children }: { children: ReactNode }): ReactNode {
+  useEffect(announceDataReset, []);
+  useEffect(subscribeToDataReset, []);
+  useEffect(() => {
+    window.addEventListener('beforeunload', confirmUnsavedUnload);
+    return () => window.removeEventListener('beforeunload', confirmUnsavedUnload);
+  }, []);
+
   return (
     <ThemeProvider attribute="class" storageKey="draftwell-theme" disableTransitionOnChange>
       {children}

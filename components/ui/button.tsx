@@ -11,6 +11,7 @@ export const buttonVariants = cva(
       variant: {
         primary:
           'bg-primary text-primary-foreground shadow-card not-disabled:hover:bg-primary-hover',
+        danger: 'bg-danger text-surface shadow-card not-disabled:hover:bg-danger/90',
         tinted: 'bg-primary-soft text-primary not-disabled:hover:text-primary-hover',
         outline: 'border bg-surface not-disabled:hover:bg-muted',
         ghost:

@@ -19,3 +19,10 @@ export function formatPercentage(percentage: number): string {
 export function formatKilobytes(byteCount: number): string {
   return `${formatCount(Math.round(byteCount / 102.4) / 10)} KB`;
 }
+
+/** Formats "12.5 KB" or "3.2 MB". */
+export function formatByteCount(byteCount: number): string {
+  const kilobytes = byteCount / 1024;
+  if (kilobytes < 1000) return formatKilobytes(byteCount);
+  return `${formatCount(Math.round(kilobytes / 102.4) / 10)} MB`;
+}

@@ -1,3 +1,5 @@
+import { addFailedWrite, removeFailedWrite, reportStorageSuccess } from './storage/failed-writes';
+
 const STORAGE_KEY = 'draftwell-premium';
 
 const listeners = new Set<() => void>();
@@ -12,12 +14,21 @@ export function isPremiumUnlocked(): boolean {
   }
 }
 
-export function unlockPremium(): void {
+const flagWrite = { retry: storeFlag };
+
+function storeFlag(): void {
   try {
     localStorage.setItem(STORAGE_KEY, 'true');
+    removeFailedWrite(flagWrite);
+    reportStorageSuccess();
   } catch {
     isUnlockedInMemory = true;
+    addFailedWrite(flagWrite);
   }
+}
+
+export function unlockPremium(): void {
+  storeFlag();
   for (const listener of listeners) listener();
 }
 

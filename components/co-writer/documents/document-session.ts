@@ -153,7 +153,10 @@ export function createDocumentSession(
     window.addEventListener('beforeunload', confirmUnload, { signal });
     window.addEventListener('pagehide', flushChanges, { signal });
     window.addEventListener('visibilitychange', flushChanges, { signal });
-    const unsubscribe = documentStore.subscribe(followOtherTab);
+    const unsubscribe = documentStore.subscribe(() => {
+      const hasRecovered = status === 'failed' && isDocumentStored(properties.id);
+      void (hasRecovered ? saveChanges() : followOtherTab());
+    });
     return () => {
       controller.abort();
       unsubscribe();

@@ -2,6 +2,7 @@ import * as z from 'zod/mini';
 import { createWorkIndex } from '@/lib/bibliography/duplicates';
 import { MAX_BIBLIOGRAPHY_ITEM_COUNT } from '@/lib/contracts/bibliography';
 import { citableItemSchema, citedPageSchema } from '@/lib/contracts/citation';
+import { createId } from '@/lib/client/create-id';
 import { createStore } from './store';
 
 const savedCitationSchema = z.object({
@@ -32,10 +33,6 @@ export interface CitationAddition {
 
 async function updateList(computeList: (list: SavedCitation[]) => SavedCitation[]): Promise<void> {
   await citationStore.updateValue(CITATION_LIST_KEY, (list = []) => computeList(list));
-}
-
-function createId(): string {
-  return crypto.getRandomValues(new Uint32Array(2)).join('-');
 }
 
 export async function addCitations(

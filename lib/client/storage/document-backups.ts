@@ -1,4 +1,5 @@
 import * as z from 'zod/mini';
+import { areWritesSuspended } from './data-reset';
 import {
   documentSchema,
   documentStore,
@@ -43,6 +44,8 @@ function mapImageUrls(
 
 /** Local storage holds about 5 MB, so a backup leaves out the images that `stored` has. */
 function writeBackup(key: string, document: StoredDocument, stored: StoredDocument): boolean {
+  // The user has erased or replaced this document, so there is nothing to lose.
+  if (areWritesSuspended()) return true;
   const backup: Backup = {
     document: mapImageUrls(document, stored, (url, storedUrl) => (url === storedUrl ? '' : url)),
     baseRevision: stored.revision,

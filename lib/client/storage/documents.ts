@@ -89,7 +89,10 @@ export async function saveDocument(
   const { writerId, sequence } = document.revision;
   let hasConflict = false;
   let storedRevision: Revision | undefined;
-  const isStored = await documentStore.updateValue(document.id, (current, stored) => {
+  const selectDocument = (
+    current?: StoredDocument,
+    stored?: StoredDocument,
+  ): StoredDocument | undefined => {
     storedRevision = stored?.revision;
     hasConflict = current !== undefined && stored !== undefined && isSuperseded(current, stored);
     if (hasConflict) return stored;
@@ -99,7 +102,9 @@ export async function saveDocument(
     }
     hasConflict = !isSameRevision(current.revision, baseRevision);
     return hasConflict ? current : document;
-  });
+  };
+  const retrySave = (): Promise<SaveResult> => saveDocument(document, baseRevision);
+  const isStored = await documentStore.updateValue(document.id, selectDocument, retrySave);
   if (isStored) shadowedRevisions.delete(document.id);
   else shadowedRevisions.set(document.id, storedRevision);
   if (!hasConflict) return { document, isStored };

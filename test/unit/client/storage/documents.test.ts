@@ -19,21 +19,9 @@ import {
   versionListStore,
 } from '@/lib/client/storage/versions';
 import { simulateFullStorage } from '@/test/support/full-storage';
+import { stubWebStorage } from '@/test/support/web-storage';
 
-vi.mock('sonner', () => ({ toast: { warning: vi.fn() } }));
-
-/** As in a browser, the stored keys are the object's own enumerable properties. */
-const storageMethods = {
-  getItem(key) {
-    return this[key] ?? null;
-  },
-  setItem(key, value) {
-    this[key] = value;
-  },
-  removeItem(key) {
-    delete this[key];
-  },
-};
+vi.mock('sonner', () => ({ toast: { warning: vi.fn(), success: vi.fn() } }));
 
 async function storeDocument(blocks = []) {
   const document = {
@@ -62,7 +50,7 @@ function editDocument(document, writerId, sequence, content) {
 
 const readText = async (id) => (await documentStore.getValue(id))?.blocks.at(-1).content;
 
-beforeEach(() => vi.stubGlobal('localStorage', Object.create(storageMethods)));
+beforeEach(stubWebStorage);
 afterEach(() => vi.restoreAllMocks());
 
 test('stores the second of two concurrent edits as a copy', async () => {
@@ -94,6 +82,20 @@ test('makes no copy of a document that was reopened from memory', async () => {
   fullStorage.mockRestore();
   await saveDocument(editDocument(unsaved, 'b', 1, 'later'), unsaved.revision);
   expect(await readText(base.id)).toBe('later');
+});
+
+test('saves a document by itself once storage works again', async () => {
+  vi.useFakeTimers({ toFake: ['setTimeout'] });
+  vi.resetModules();
+  const documents = await import('@/lib/client/storage/documents');
+  const base = await storeDocument();
+  const fullStorage = simulateFullStorage();
+  await documents.saveDocument(editDocument(base, 'a', 1, 'unsaved'), base.revision);
+  fullStorage.mockRestore();
+  await vi.runOnlyPendingTimersAsync();
+  vi.useRealTimers();
+  await vi.waitUntil(() => documents.isDocumentStored(base.id));
+  expect(await readText(base.id)).toBe('unsaved');
 });
 
 test('recovers a change made while an earlier save was in progress', async () => {
