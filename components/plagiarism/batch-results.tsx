@@ -7,17 +7,16 @@ import { Pane, PaneBody } from '@/components/tool/pane';
 import { Badge } from '@/components/ui/badge';
 import { Button } from '@/components/ui/button';
 import { useRequest } from '@/hooks/use-request';
+import { formatPercentage } from '@/lib/client/format';
 import { requestFileScan, requestPairSource } from './batch-passages';
 import type { Comparison } from './comparison-dialog';
-import { findUnscoredVerdict, formatSimilarity, getSimilarityTone } from './labels';
+import { findUnscoredVerdict, getSimilarityTone } from './labels';
 import { MAX_HEAT_MAP_FILE_COUNT, PairHeatMap } from './pair-heat-map';
 import type { BatchScan, Scan, ScanOutline } from './plagiarism-state';
 import { listBatchDocuments } from './use-batch-scan';
 
-function renderSimilarity(percentage: number, isEstimated = false): ReactNode {
-  return (
-    <Badge tone={getSimilarityTone(percentage)}>{formatSimilarity(percentage, isEstimated)}</Badge>
-  );
+function renderSimilarity(percentage: number): ReactNode {
+  return <Badge tone={getSimilarityTone(percentage)}>{formatPercentage(percentage)}</Badge>;
 }
 
 const COLUMNS: BatchColumn<ScanOutline>[] = [
@@ -91,7 +90,7 @@ export function BatchResults({ batch, onClose, onOpen, onCompare }: BatchResults
                 Each cell is the percentage of its row’s file that matches its column’s file. Select
                 one to compare them.
                 {pairs.some((pair) => pair.isEstimated) &&
-                  ' Among this many copies, a figure with + counts only unchanged phrases.'}
+                  ' An earlier version saved these results, and some figures are too low. Compare the files again.'}
                 {documents.length > MAX_HEAT_MAP_FILE_COUNT &&
                   ` The map shows the ${MAX_HEAT_MAP_FILE_COUNT} files in the most similar pairs.`}
               </p>
@@ -110,12 +109,12 @@ export function BatchResults({ batch, onClose, onOpen, onCompare }: BatchResults
                 label="Pairs"
                 className="divide-y"
                 items={similarPairs}
-                renderItem={({ firstId, secondId, firstSimilarity, similarity, isEstimated }) => (
+                renderItem={({ firstId, secondId, firstSimilarity, similarity }) => (
                   <li
                     key={`${firstId} ${secondId}`}
                     className="flex items-center gap-3 py-2.5 text-sm"
                   >
-                    {renderSimilarity(similarity, isEstimated)}
+                    {renderSimilarity(similarity)}
                     <div className="min-w-0 grow">
                       <p className="wrap-anywhere">{documentsById.get(firstId)?.title}</p>
                       <p className="mt-1 wrap-anywhere">{documentsById.get(secondId)?.title}</p>

@@ -1,5 +1,5 @@
 import type { Tone } from '@/components/ui/tone';
-import { formatPercentage, formatQuantity } from '@/lib/client/format';
+import { formatQuantity } from '@/lib/client/format';
 import type {
   ExclusionKind,
   MatchType,
@@ -54,10 +54,6 @@ export function getOriginalityVerdict(overallScore: number): { label: string; to
 export function getSimilarityTone(percentage: number): Tone {
   if (percentage >= 30) return 'danger';
   return percentage >= 15 ? 'warning' : 'success';
-}
-
-export function formatSimilarity(percentage: number, isEstimated: boolean): string {
-  return `${isEstimated ? 'At least ' : ''}${formatPercentage(percentage)}`;
 }
 
 const LIBRARY_NOTES: Partial<Record<SearchScope['libraryState'], string>> = {

@@ -2,7 +2,6 @@ import type { ReactNode } from 'react';
 import { formatPercentage } from '@/lib/client/format';
 import type { DocumentPair } from '@/lib/contracts/plagiarism-batch';
 import type { SourceDocument } from '@/lib/contracts/source-documents';
-import { formatSimilarity } from './labels';
 import { shortenTitles } from './short-titles';
 
 /** 200 files would make 40,000 cells, which freezes the page and cannot be read. */
@@ -41,12 +40,7 @@ export function PairHeatMap(props: PairHeatMapProps): ReactNode {
   const labels = shortenTitles(documents.map(({ title }) => title)).map(shortenLabel);
   const size = documents.length * CELL_SIZE;
 
-  function renderCell(
-    rowId: string,
-    columnId: string,
-    similarity: number,
-    isEstimated: boolean,
-  ): ReactNode {
+  function renderCell(rowId: string, columnId: string, similarity: number): ReactNode {
     const [rowIndex, columnIndex] = [indexesById.get(rowId), indexesById.get(columnId)];
     if (rowIndex === undefined || columnIndex === undefined || similarity === 0) return null;
     return (
@@ -56,7 +50,7 @@ export function PairHeatMap(props: PairHeatMapProps): ReactNode {
         className="cursor-pointer"
         onClick={() => onCompare(rowId, columnId)}
       >
-        <title>{`${formatSimilarity(similarity, isEstimated)} of ${documents[rowIndex]?.title} matches ${documents[columnIndex]?.title}`}</title>
+        <title>{`${formatPercentage(similarity)} of ${documents[rowIndex]?.title} matches ${documents[columnIndex]?.title}`}</title>
         <rect
           width={CELL_SIZE}
           height={CELL_SIZE}
@@ -69,7 +63,7 @@ export function PairHeatMap(props: PairHeatMapProps): ReactNode {
           textAnchor="middle"
           className="pointer-events-none fill-foreground font-medium"
         >
-          {formatPercentage(similarity).replace('%', isEstimated && similarity < 100 ? '+' : '')}
+          {formatPercentage(similarity).replace('%', '')}
         </text>
       </g>
     );
@@ -108,9 +102,9 @@ export function PairHeatMap(props: PairHeatMapProps): ReactNode {
           );
         })}
         <rect width={size} height={size} className="fill-none stroke-border" />
-        {pairs.flatMap(({ firstId, secondId, firstSimilarity, secondSimilarity, isEstimated }) => [
-          renderCell(firstId, secondId, firstSimilarity, isEstimated),
-          renderCell(secondId, firstId, secondSimilarity, isEstimated),
+        {pairs.flatMap(({ firstId, secondId, firstSimilarity, secondSimilarity }) => [
+          renderCell(firstId, secondId, firstSimilarity),
+          renderCell(secondId, firstId, secondSimilarity),
         ])}
       </g>
     </svg>

@@ -31,7 +31,7 @@ export const documentPairSchema = z.object({
   secondSimilarity: percentageSchema,
   /** The greater of the two. */
   similarity: percentageSchema,
-  /** True when a figure counts only unchanged phrases, as among very many copies. It is then low. */
+  /** Always false in a response. It is true only in a result that an earlier version saved. */
   isEstimated: z.boolean(),
 });
 

@@ -28,14 +28,14 @@ export function computePercentage(part: number, whole: number): number {
 }
 
 /** Returns the number of distinct words in the runs of `passages`. */
-export function countMatchedWords(passages: readonly PlagiarismPassage[]): number {
+function countMatchedWords(passages: readonly PlagiarismPassage[]): number {
   const wordRanges = passages.flatMap(({ runs }) =>
     runs.map(({ wordIndex, wordCount }) => ({ start: wordIndex, end: wordIndex + wordCount })),
   );
   return sumSpanLengths(mergeSpans(wordRanges));
 }
 
-function buildSegments(text: string, sources: readonly ScoredSource[]): HighlightSegment[] {
+export function buildSegments(text: string, sources: readonly ScoredSource[]): HighlightSegment[] {
   const matches = sources.flatMap(({ id, passages }) =>
     passages.filter(({ isCounted }) => isCounted).map((passage) => ({ sourceId: id, passage })),
   );
@@ -59,18 +59,12 @@ function buildSegments(text: string, sources: readonly ScoredSource[]): Highligh
   });
 }
 
-/**
- * Derives the scores and highlights of `text` from `sources`. The server passes every source, and
- * the page passes those that the user has not excluded.
- */
-export function scoreSources(
-  text: string,
+/** `undecidedWordCount` counts the words that only a possible paraphrase matches. */
+export function computeScores(
+  matchedWordCount: number,
+  undecidedWordCount: number,
   scoredWordCount: number,
-  sources: readonly ScoredSource[],
-): PlagiarismScores {
-  const passages = sources.flatMap((source) => source.passages);
-  const matchedWordCount = countMatchedWords(passages.filter(({ isCounted }) => isCounted));
-  const undecidedWordCount = countMatchedWords(passages) - matchedWordCount;
+): Omit<PlagiarismScores, 'highlightedText'> {
   const plagiarizedPercentage = computePercentage(matchedWordCount, scoredWordCount);
   const uniqueContent = Math.round(10 * (100 - plagiarizedPercentage)) / 10;
   return {
@@ -79,6 +73,20 @@ export function scoreSources(
     plagiarizedPercentage,
     confidence: computePercentage(scoredWordCount - undecidedWordCount, scoredWordCount),
     matchedWordCount,
+  };
+}
+
+/** Derives the scores and highlights of `text` from the `sources` that the user has not excluded. */
+export function scoreSources(
+  text: string,
+  scoredWordCount: number,
+  sources: readonly ScoredSource[],
+): PlagiarismScores {
+  const passages = sources.flatMap((source) => source.passages);
+  const matchedWordCount = countMatchedWords(passages.filter(({ isCounted }) => isCounted));
+  const undecidedWordCount = countMatchedWords(passages) - matchedWordCount;
+  return {
+    ...computeScores(matchedWordCount, undecidedWordCount, scoredWordCount),
     highlightedText: buildSegments(text, sources),
   };
 }

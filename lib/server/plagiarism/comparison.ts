@@ -2,17 +2,21 @@
 import { getLanguageName } from '@/lib/contracts/languages';
 import type { PlagiarismResult } from '@/lib/contracts/plagiarism-check';
 import { mapSequentially, type TaskRunner } from '@/lib/server/worker/task-runner';
-import { computePercentage, scoreSources } from '@/lib/text/plagiarism-scores';
+import { buildSegments, computePercentage, computeScores } from '@/lib/text/plagiarism-scores';
 import type { Candidate } from './candidates';
 import type { ExclusionOptions } from './exclusions';
-import { createAlignedSource, describeSource, selectSources, type AlignedSource } from './sources';
-import type { plagiarismTasks, PreparedText } from './tasks';
-import type { Tokens } from './tokens';
+import { selectSources } from './source-selection';
+import { describeSource, type AlignedCandidate } from './sources';
+import type { plagiarismTasks, PreparedText, SourceListing } from './tasks';
+import type { PackedTokens } from './tokens';
 
 /** Bounds one task, in UTF-16 units of text to read, so that other requests run between tasks. */
 const MAX_TASK_LENGTH = 500_000;
 /** The share of a text that an alignment is assumed to read for each source. */
 const TEXT_SHARE_PER_SOURCE = 0.05;
+
+/** This many documents of a batch are in progress, so that library queries and tasks overlap. */
+const CONCURRENT_DOCUMENT_COUNT = 4;
 
 export interface TaskContext {
   runTask: TaskRunner<typeof plagiarismTasks>;
@@ -25,22 +29,26 @@ export interface SubmittedText extends PreparedText {
 }
 
 export interface TokenizedCandidate extends Candidate {
-  tokens: Tokens;
-}
-
-interface ComparisonLimits {
-  /** See `selectSources`. */
-  topSourceCount: number;
-  /** See `findRedundantCopies`. */
-  keptCopyCount: number;
+  tokens: PackedTokens;
 }
 
 export interface Comparison {
   result: PlagiarismResult;
   /** The similarity to each candidate that matches, by its id, also when `result` omits it. */
   similarities: Map<string, number>;
-  /** The candidates that were not aligned, so that their similarity is an estimate. */
-  estimatedIds: Set<string>;
+}
+
+/** Maps `items` in order, `CONCURRENT_DOCUMENT_COUNT` at a time. */
+export async function mapInGroups<Item, Result>(
+  items: readonly Item[],
+  mapItem: (item: Item, index: number) => Promise<Result>,
+): Promise<Result[]> {
+  const results: Result[] = [];
+  for (let start = 0; start < items.length; start += CONCURRENT_DOCUMENT_COUNT) {
+    const group = items.slice(start, start + CONCURRENT_DOCUMENT_COUNT);
+    results.push(...(await Promise.all(group.map((item, index) => mapItem(item, start + index)))));
+  }
+  return results;
 }
 
 function groupCandidates<Item extends Candidate>(
@@ -74,7 +82,7 @@ export async function prepareTexts(
     { texts, defaultLanguage },
     signal,
   );
-  const submittedTexts = await mapSequentially(texts, async (text, index) => ({
+  const submittedTexts = await mapInGroups(texts, async (text, index) => ({
     ...(await runTask('preparePlagiarismText', { text, languages, exclusions }, signal)),
     text,
     languages: textLanguages[index] ?? languages,
@@ -98,62 +106,44 @@ export async function tokenizeCandidates(
   return groups.flat();
 }
 
-/** Returns the similarity to each redundant copy among `candidates`, by its id. */
-async function estimateSimilarities(
-  { runTask, signal }: TaskContext,
-  { tokens, measures: { scoredWordCount } }: SubmittedText,
-  candidates: readonly TokenizedCandidate[],
-  keptCopyCount: number,
-): Promise<Map<string, number>> {
-  const similarities = new Map<string, number>();
-  if (candidates.length <= keptCopyCount) return similarities;
-  const sources = candidates.map((candidate) => candidate.tokens);
-  const input = { text: tokens, scoredWordCount, sources, keptCopyCount };
-  const wordCounts = await runTask('findRedundantCopies', input, signal);
-  candidates.forEach(({ details }, index) => {
-    const wordCount = wordCounts.get(index);
-    if (wordCount) similarities.set(details.id, computePercentage(wordCount, scoredWordCount));
-  });
-  return similarities;
-}
-
-/** Aligns a text with each of `works`, and with each of `documents` that is no redundant copy. */
+/** Aligns a text with each of `candidates`. */
 export async function compareText(
-  context: TaskContext,
-  submittedText: SubmittedText,
-  { documents, works }: Record<'documents' | 'works', readonly TokenizedCandidate[]>,
-  { topSourceCount, keptCopyCount }: ComparisonLimits,
+  { runTask, signal }: TaskContext,
+  { text, tokens, measures, languages }: SubmittedText,
+  candidates: readonly TokenizedCandidate[],
+  listing: SourceListing,
 ): Promise<Comparison> {
-  const { runTask, signal } = context;
-  const { text, tokens, measures, languages } = submittedText;
   const { wordCount, scoredWordCount } = measures;
-  const similarities = await estimateSimilarities(context, submittedText, documents, keptCopyCount);
-  const estimatedIds = new Set(similarities.keys());
-  const candidates = [
-    ...documents.filter(({ details }) => !estimatedIds.has(details.id)),
-    ...works,
-  ];
-  let selectedSources: AlignedSource[] = [];
+  const similarities = new Map<string, number>();
+  let selection = selectSources<AlignedCandidate>([], wordCount, listing.topSourceCount);
   for (const group of groupCandidates(candidates, TEXT_SHARE_PER_SOURCE * text.length)) {
-    const input = { text: tokens, scoredWordCount, sources: group.map((entry) => entry.tokens) };
-    const passageLists = await runTask('alignSources', input, signal);
-    const alignedSources = group
-      .map((candidate, index) => createAlignedSource(candidate, passageLists[index] ?? []))
-      .filter(({ passages }) => passages.length > 0);
-    for (const { candidate, matchedWords } of alignedSources) {
-      similarities.set(candidate.details.id, computePercentage(matchedWords, scoredWordCount));
-    }
+    const sources = group.map((candidate) => candidate.tokens);
+    const input = { text: tokens, scoredWordCount, sources, listing };
+    const alignments = await runTask('alignSources', input, signal);
+    group.forEach(({ details }, index) => {
+      const matchedWordCount = alignments.matchedWordCounts.get(index);
+      if (matchedWordCount === undefined) return;
+      similarities.set(details.id, computePercentage(matchedWordCount, scoredWordCount));
+    });
+    const groupSources = alignments.selectedSources.flatMap((source) => {
+      const candidate = group[source.sourceIndex];
+      return candidate ? [{ ...source, candidate }] : [];
+    });
     // Selecting after each group bounds the memory when many sources match the same words.
-    const sources = [...selectedSources, ...alignedSources];
-    selectedSources = selectSources(sources, wordCount, topSourceCount);
+    selection = selectSources(
+      [...selection.sources, ...groupSources],
+      wordCount,
+      listing.topSourceCount,
+    );
   }
-  const sources = selectedSources.map((source) => describeSource(source, text, scoredWordCount));
+  const sources = selection.sources.map((source) => describeSource(source, text, scoredWordCount));
   const result = {
     ...measures,
-    ...scoreSources(text, scoredWordCount, sources),
+    ...computeScores(selection.matchedWordCount, selection.undecidedWordCount, scoredWordCount),
+    highlightedText: buildSegments(text, sources),
     sources,
     omittedSourceCount: similarities.size - sources.length,
     languages: languages.map(getLanguageName),
   };
-  return { result, similarities, estimatedIds };
+  return { result, similarities };
 }

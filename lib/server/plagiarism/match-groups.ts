@@ -1,6 +1,7 @@
+/** A match is the index of a word of the text that an `Alignment` pairs with a source word. */
 import { findSpanIndex } from '@/lib/text/span';
-import { CONTENT_WORD, getValue, type Tokens } from './tokens';
-import { VERBATIM_RUN_LENGTH, type WordMatch } from './word-matches';
+import { CONTENT_WORD, getValue } from './tokens';
+import { VERBATIM_RUN_LENGTH, type Alignment } from './word-matches';
 
 /** In words. A longer gap in the text, or a longer jump in the source, starts another group. */
 const MAX_TEXT_GAP = 40;
@@ -21,80 +22,82 @@ const DENSE_PART_WORD_COUNT = 6;
 const MAX_STRAY_MATCH_COUNT = 2;
 
 /** Returns the number of words between two matches, in the text. */
-export function measureGap(left: WordMatch, right: WordMatch): number {
-  return Math.abs(right.index - left.index) - 1;
+function measureGap(left: number, right: number): number {
+  return Math.abs(right - left) - 1;
 }
 
 /** Returns how far `right` lies, in the source, from where `left` predicts it. */
-export function measureShift(left: WordMatch, right: WordMatch): number {
-  return Math.abs(right.sourceIndex - right.index - (left.sourceIndex - left.index));
+export function measureShift({ sourceIndexes }: Alignment, left: number, right: number): number {
+  return Math.abs(getValue(sourceIndexes, right) - getValue(sourceIndexes, left) - (right - left));
 }
 
-export function splitMatches(
-  matches: readonly WordMatch[],
-  isBoundary: (left: WordMatch, right: WordMatch, rightIndex: number) => boolean,
-): WordMatch[][] {
-  const groups: WordMatch[][] = [];
-  matches.forEach((match, index) => {
-    const previous = matches[index - 1];
-    if (previous && !isBoundary(previous, match, index)) groups.at(-1)?.push(match);
-    else groups.push([match]);
-  });
-  return groups;
-}
-
-function startsVerbatimRun(matches: readonly WordMatch[], index: number): boolean {
-  const first = matches[index];
-  const last = matches[index + VERBATIM_RUN_LENGTH - 1];
-  if (!first || !last) return false;
-  return measureGap(first, last) === VERBATIM_RUN_LENGTH - 2 && measureShift(first, last) === 0;
+function startsVerbatimRun(alignment: Alignment, matches: Int32Array, matchIndex: number): boolean {
+  const first = matches[matchIndex];
+  const last = matches[matchIndex + VERBATIM_RUN_LENGTH - 1];
+  if (first === undefined || last === undefined) return false;
+  return (
+    measureGap(first, last) === VERBATIM_RUN_LENGTH - 2 &&
+    measureShift(alignment, first, last) === 0
+  );
 }
 
 /** Removes the sparse start of `matches`, which can be in either direction. */
-function trimStart(text: Tokens, matches: readonly WordMatch[], gapRatio: number): WordMatch[] {
+function trimStart(alignment: Alignment, matches: Int32Array, gapRatio: number): Int32Array {
   let balance = 0;
   let startIndex = 0;
-  for (const [index, match] of matches.entries()) {
-    const previous = matches[index - 1];
-    const shift = previous ? measureShift(previous, match) : 0;
-    if (previous) balance -= measureGap(previous, match) + shift / EDGE_JUMP_LENGTH;
+  let previous: number | undefined;
+  for (const [matchIndex, match] of matches.entries()) {
+    const shift = measureShift(alignment, previous ?? match, match);
+    if (previous !== undefined) balance -= measureGap(previous, match) + shift / EDGE_JUMP_LENGTH;
     const followsStrayMatches =
       shift > MAX_STRAY_MATCH_COUNT &&
-      index - startIndex <= MAX_STRAY_MATCH_COUNT &&
-      startsVerbatimRun(matches, index);
-    if (balance < 0 || followsStrayMatches) [balance, startIndex] = [0, index];
-    if (text.kinds[match.index] === CONTENT_WORD) balance += gapRatio;
+      matchIndex - startIndex <= MAX_STRAY_MATCH_COUNT &&
+      startsVerbatimRun(alignment, matches, matchIndex);
+    if (balance < 0 || followsStrayMatches) [balance, startIndex] = [0, matchIndex];
+    if (alignment.text.kinds[match] === CONTENT_WORD) balance += gapRatio;
     if (balance >= DENSE_PART_WORD_COUNT * gapRatio) break;
+    previous = match;
   }
-  return matches.slice(startIndex);
+  return matches.subarray(startIndex);
 }
 
-function trimEdges(text: Tokens, matches: readonly WordMatch[]): WordMatch[] {
-  const wordCount = (matches.at(-1)?.index ?? 0) - (matches[0]?.index ?? 0) + 1;
+/** Reverses `matches` in place, and then the part that it returns. */
+function trimEdges(alignment: Alignment, matches: Int32Array): Int32Array {
+  const wordCount = (matches.at(-1) ?? 0) - (matches[0] ?? 0) + 1;
   const gapRatio = (MAX_EDGE_GAP_RATIO * wordCount) / matches.length;
-  return trimStart(text, trimStart(text, matches, gapRatio).reverse(), gapRatio).reverse();
+  const reversedMatches = trimStart(alignment, matches, gapRatio).reverse();
+  return trimStart(alignment, reversedMatches, gapRatio).reverse();
+}
+
+function findPartIndex({ source, sourceIndexes }: Alignment, match: number): number {
+  return findSpanIndex(source.parts, getValue(source.starts, getValue(sourceIndexes, match)));
+}
+
+/** Tells whether the match at `matchIndex` is too far from the one before it for one passage. */
+function startsGroup(alignment: Alignment, matches: Int32Array, matchIndex: number): boolean {
+  const left = getValue(matches, matchIndex - 1);
+  const right = getValue(matches, matchIndex);
+  const gap = measureGap(left, right);
+  const separatesCopies =
+    gap > MAX_VERBATIM_GAP &&
+    startsVerbatimRun(alignment, matches, matchIndex - VERBATIM_RUN_LENGTH) &&
+    startsVerbatimRun(alignment, matches, matchIndex);
+  return (
+    separatesCopies ||
+    gap > MAX_TEXT_GAP ||
+    measureShift(alignment, left, right) > MAX_SOURCE_JUMP ||
+    (alignment.source.parts.length > 1 &&
+      findPartIndex(alignment, left) !== findPartIndex(alignment, right))
+  );
 }
 
 /** Splits `matches`, which are in text order, into the groups that can each become a passage. */
-export function groupMatches(
-  text: Tokens,
-  source: Tokens,
-  matches: readonly WordMatch[],
-): WordMatch[][] {
-  const findPartIndex = ({ sourceIndex }: WordMatch): number =>
-    findSpanIndex(source.parts, getValue(source.starts, sourceIndex));
-  const isBoundary = (left: WordMatch, right: WordMatch, rightIndex: number): boolean => {
-    const gap = measureGap(left, right);
-    const separatesCopies =
-      gap > MAX_VERBATIM_GAP &&
-      startsVerbatimRun(matches, rightIndex - VERBATIM_RUN_LENGTH) &&
-      startsVerbatimRun(matches, rightIndex);
-    return (
-      separatesCopies ||
-      gap > MAX_TEXT_GAP ||
-      measureShift(left, right) > MAX_SOURCE_JUMP ||
-      findPartIndex(left) !== findPartIndex(right)
-    );
-  };
-  return splitMatches(matches, isBoundary).map((group) => trimEdges(text, group));
+export function groupMatches(alignment: Alignment, matches: Int32Array): Int32Array[] {
+  const groups: Int32Array[] = [];
+  for (let start = 0, end = 1; end <= matches.length; end++) {
+    if (end < matches.length && !startsGroup(alignment, matches, end)) continue;
+    groups.push(trimEdges(alignment, matches.subarray(start, end)));
+    start = end;
+  }
+  return groups;
 }

@@ -1,8 +1,8 @@
 import type { MatchedRun, MatchType, PlagiarismPassage } from '@/lib/contracts/plagiarism-check';
 import { computePercentage } from '@/lib/text/plagiarism-scores';
-import { measureGap, measureShift, splitMatches } from './match-groups';
-import { CONTENT_WORD, EXCLUDED_WORD, getWordSpan, type Tokens } from './tokens';
-import type { WordMatch } from './word-matches';
+import { measureShift } from './match-groups';
+import { CONTENT_WORD, EXCLUDED_WORD, getValue, type Tokens } from './tokens';
+import type { Alignment } from './word-matches';
 
 /** The local alignment score, as in Smith-Waterman, but with a bounded cost for reordering. */
 const CONTENT_WORD_SCORE = 2;
@@ -27,71 +27,95 @@ const MIN_SPARSE_RUN_LENGTH = 3;
 const MIN_EDITED_SHARE = 0.6;
 const MIN_EDITED_RUN_LENGTH = 3;
 
-export interface TextPair {
-  text: Tokens;
-  source: Tokens;
-  scoredWordCount: number;
-}
-
 function countScoredWords({ kinds }: Tokens, start: number, end: number): number {
   let wordCount = 0;
   for (let index = start; index < end; index++) if (kinds[index] !== EXCLUDED_WORD) wordCount++;
   return wordCount;
 }
 
-function scoreAlignment(text: Tokens, matches: readonly WordMatch[]): number {
+/** Compacts `matches` in place. */
+function dropExcludedWords({ kinds }: Tokens, matches: Int32Array): Int32Array {
+  let keptCount = 0;
+  for (let index = 0; index < matches.length; index++) {
+    const match = getValue(matches, index);
+    if (kinds[match] !== EXCLUDED_WORD) matches[keptCount++] = match;
+  }
+  return matches.subarray(0, keptCount);
+}
+
+function hasCountedScore(alignment: Alignment, matches: Int32Array): boolean {
+  const { text } = alignment;
   let score = 0;
-  let bestScore = 0;
-  matches.forEach((match, index) => {
-    const previous = matches[index - 1];
-    if (previous) {
-      const shiftPenalty = Math.min(measureShift(previous, match), MAX_SHIFT_PENALTY);
-      const gap = countScoredWords(text, previous.index + 1, match.index);
-      score = Math.max(0, score - Math.max(gap, shiftPenalty));
+  let previous = matches[0] ?? 0;
+  for (const match of matches) {
+    const shiftPenalty = Math.min(measureShift(alignment, previous, match), MAX_SHIFT_PENALTY);
+    const gap = countScoredWords(text, previous + 1, match);
+    score = Math.max(0, score - Math.max(gap, shiftPenalty));
+    score += text.kinds[match] === CONTENT_WORD ? CONTENT_WORD_SCORE : FUNCTION_WORD_SCORE;
+    if (score >= MIN_COUNTED_SCORE) return true;
+    previous = match;
+  }
+  return false;
+}
+
+function countDistinctTerms({ kinds, terms }: Tokens, matches: Int32Array): number {
+  const distinctTerms = new Set<number>();
+  for (const match of matches) {
+    if (kinds[match] === CONTENT_WORD) distinctTerms.add(getValue(terms, match));
+  }
+  return distinctTerms.size;
+}
+
+function createRun(
+  { text, source, sourceIndexes }: Alignment,
+  first: number,
+  last: number,
+): MatchedRun {
+  return {
+    start: getValue(text.starts, first),
+    end: getValue(text.ends, last),
+    sourceStart: getValue(source.starts, getValue(sourceIndexes, first)),
+    sourceEnd: getValue(source.ends, getValue(sourceIndexes, last)),
+    wordIndex: first,
+    wordCount: last - first + 1,
+  };
+}
+
+/** Joins the matches that are consecutive in both the text and the source. */
+function buildRuns(alignment: Alignment, matches: Int32Array): MatchedRun[] {
+  const runs: MatchedRun[] = [];
+  let first = matches[0] ?? 0;
+  let last = first;
+  for (let index = 1; index < matches.length; index++) {
+    const match = getValue(matches, index);
+    if (match > last + 1 || measureShift(alignment, last, match) > 0) {
+      runs.push(createRun(alignment, first, last));
+      first = match;
     }
-    score += text.kinds[match.index] === CONTENT_WORD ? CONTENT_WORD_SCORE : FUNCTION_WORD_SCORE;
-    bestScore = Math.max(bestScore, score);
-  });
-  return bestScore;
+    last = match;
+  }
+  runs.push(createRun(alignment, first, last));
+  return runs;
 }
 
-function countDistinctTerms(text: Tokens, matches: readonly WordMatch[]): number {
-  const contentMatches = matches.filter(({ index }) => text.kinds[index] === CONTENT_WORD);
-  return new Set(contentMatches.map(({ index }) => text.terms[index])).size;
-}
-
-function buildRuns({ text, source }: TextPair, matches: readonly WordMatch[]): MatchedRun[] {
-  const groups = splitMatches(
-    matches,
-    (left, right) => measureGap(left, right) + measureShift(left, right) > 0,
-  );
-  return groups.flatMap((group) => {
-    const [first] = group;
-    const last = group.at(-1);
-    if (!first || !last) return [];
-    const { start, end } = getWordSpan(text, first.index, last.index);
-    const sourceSpan = getWordSpan(source, first.sourceIndex, last.sourceIndex);
-    return {
-      start,
-      end,
-      sourceStart: sourceSpan.start,
-      sourceEnd: sourceSpan.end,
-      wordIndex: first.index,
-      wordCount: group.length,
-    };
-  });
+function isUnchanged(alignment: Alignment, matches: Int32Array): boolean {
+  const { text, source, sourceIndexes } = alignment;
+  const first = getValue(matches, 0);
+  for (let index = 0; index < matches.length; index++) {
+    const match = getValue(matches, index);
+    if (measureShift(alignment, first, match) > 0) return false;
+    if (text.forms[match] !== source.forms[getValue(sourceIndexes, match)]) return false;
+  }
+  return true;
 }
 
 function classifyPassage(
-  { text, source }: TextPair,
-  matches: readonly WordMatch[],
+  alignment: Alignment,
+  matches: Int32Array,
   matchedShare: number,
   runCount: number,
 ): MatchType {
-  const isUnchanged = (match: WordMatch, index: number): boolean =>
-    text.forms[match.index] === source.forms[match.sourceIndex] &&
-    measureShift(matches[index - 1] ?? match, match) === 0;
-  if (matchedShare === 1 && matches.every(isUnchanged)) return 'identical';
+  if (matchedShare === 1 && isUnchanged(alignment, matches)) return 'identical';
   const keepsWording =
     matchedShare >= MIN_EDITED_SHARE && matches.length >= MIN_EDITED_RUN_LENGTH * runCount;
   return keepsWording ? 'edited' : 'paraphrased';
@@ -99,35 +123,38 @@ function classifyPassage(
 
 /** Returns the passage of a group of matches, or undefined when chance explains the group. */
 export function buildPassage(
-  pair: TextPair,
-  group: readonly WordMatch[],
+  alignment: Alignment,
+  group: Int32Array,
+  scoredWordCount: number,
 ): PlagiarismPassage | undefined {
-  const { text, scoredWordCount } = pair;
-  const matches = group.filter(({ index }) => text.kinds[index] !== EXCLUDED_WORD);
-  const firstIndex = matches[0]?.index ?? 0;
-  const lastIndex = matches.at(-1)?.index ?? 0;
+  const { text } = alignment;
+  const matches = dropExcludedWords(text, group);
+  const firstIndex = matches[0];
+  const lastIndex = matches.at(-1);
+  if (firstIndex === undefined || lastIndex === undefined) return undefined;
   const wordCount = countScoredWords(text, firstIndex, lastIndex + 1);
   const matchedShare = matches.length / wordCount;
-  const termCount = countDistinctTerms(text, matches);
   const isCounted =
-    scoreAlignment(text, matches) >= MIN_COUNTED_SCORE ||
-    (matchedShare >= MIN_DENSE_SHARE && termCount >= MIN_DENSE_TERM_COUNT) ||
+    hasCountedScore(alignment, matches) ||
+    (matchedShare >= MIN_DENSE_SHARE &&
+      countDistinctTerms(text, matches) >= MIN_DENSE_TERM_COUNT) ||
     matches.length >= MIN_WHOLE_TEXT_SHARE * scoredWordCount;
   const minTermCount =
     matchedShare >= MIN_REPORTED_SHARE ? MIN_REPORTED_DENSE_TERM_COUNT : MIN_REPORTED_TERM_COUNT;
-  if (!isCounted && termCount < minTermCount) return undefined;
+  if (!isCounted && countDistinctTerms(text, matches) < minTermCount) return undefined;
 
-  const allRuns = buildRuns(pair, matches);
+  const allRuns = buildRuns(alignment, matches);
   const longRuns = allRuns.filter((run) => run.wordCount >= MIN_SPARSE_RUN_LENGTH);
   const isSparse = isCounted && matchedShare < MAX_SPARSE_SHARE && longRuns.length > 0;
   const runs = isSparse ? longRuns : allRuns;
   const matchedWordCount = runs.reduce((sum, run) => sum + run.wordCount, 0);
   return {
-    ...getWordSpan(text, firstIndex, lastIndex),
+    start: getValue(text.starts, firstIndex),
+    end: getValue(text.ends, lastIndex),
     sourceStart: allRuns.reduce((start, run) => Math.min(start, run.sourceStart), Infinity),
     sourceEnd: allRuns.reduce((end, run) => Math.max(end, run.sourceEnd), 0),
     matchType: isCounted
-      ? classifyPassage(pair, matches, matchedShare, runs.length)
+      ? classifyPassage(alignment, matches, matchedShare, runs.length)
       : 'paraphrased',
     isCounted,
     similarity: computePercentage(matchedWordCount, wordCount),

@@ -1,119 +1,162 @@
-import { CONTENT_WORD, getValue, type Tokens } from './tokens';
+/**
+ * A bigram is two consecutive content words, and is identified by the index of the first. A batch
+ * compares up to 39,800 pairs of texts, so bigrams are kept in typed arrays and not as objects.
+ */
+import { CONTENT_WORD, getValue, type TextPair, type Tokens } from './tokens';
 
-/** Two consecutive content words, by their word indexes. */
-interface Bigram {
+/** The word indexes of a bigram of the text, and those of the same two words in the source. */
+export interface Seed {
   first: number;
   second: number;
-}
-
-/** The bigrams of a submitted text, by a key that ignores the order of the two words. */
-export type BigramIndex = Map<number, Bigram[]>;
-
-/** A bigram of the text, and the indexes of its two words in the source. */
-export interface Seed extends Bigram {
   sourceFirst: number;
   sourceSecond: number;
 }
 
-/** A bigram that the source repeats more often gives one seed, which keeps the count linear. */
-const MAX_OCCURRENCE_COUNT = 4;
-/** In words, in the text and in the source. */
-const MAX_SEED_GAP = 25;
-const MIN_CLUSTER_WORD_COUNT = 5;
-
-/** With `filter`, indexes only the bigrams that `filter` also has. */
-export function indexBigrams({ terms, kinds }: Tokens, filter?: BigramIndex): BigramIndex {
-  const bigramIndex: BigramIndex = new Map();
-  let first = -1;
-  for (let second = 0; second < terms.length; second++) {
-    if (kinds[second] !== CONTENT_WORD) continue;
-    // 30 bits fit a small integer, which a Map stores without allocation.
-    const key = (getValue(terms, first) + getValue(terms, second)) >> 2;
-    if (first >= 0 && (!filter || filter.has(key))) {
-      const bigrams = bigramIndex.get(key);
-      if (bigrams) bigrams.push({ first, second });
-      else bigramIndex.set(key, [{ first, second }]);
-    }
-    first = second;
-  }
-  return bigramIndex;
+/** The bigrams of a submitted text. Those with the same key form a group. */
+export interface BigramIndex {
+  groupIdsByKey: Map<number, number>;
+  /** By group id. */
+  groupBigrams: number[][];
+  /** By bigram. */
+  groupIds: Int32Array;
+  /** By group id, the group's range in the occurrences of the source that is being read. */
+  occurrenceStarts: Int32Array;
+  /** By group id. Every element is 0 between two calls of `findSeeds`. */
+  occurrenceCounts: Int32Array;
 }
 
-/** Returns the first of the sorted `bigrams` that starts after `wordIndex`, else the first of all. */
-function findNextBigram(bigrams: readonly Bigram[], wordIndex: number): Bigram | undefined {
-  let low = 0;
-  let high = bigrams.length;
+/** A bigram that the source repeats more often gives one seed, which keeps the count linear. */
+const MAX_OCCURRENCE_COUNT = 4;
+
+/** Returns the index of the first content word after `index`, or else the word count. */
+function findNextContentWord({ kinds }: Tokens, index: number): number {
+  let nextIndex = index + 1;
+  while (nextIndex < kinds.length && kinds[nextIndex] !== CONTENT_WORD) nextIndex++;
+  return nextIndex;
+}
+
+/** The key ignores the order of the two words. Its 30 bits fit an unboxed integer. */
+function visitBigrams(tokens: Tokens, visitBigram: (bigram: number, key: number) => void): void {
+  const { terms } = tokens;
+  let first = findNextContentWord(tokens, -1);
+  let second = findNextContentWord(tokens, first);
+  while (second < terms.length) {
+    visitBigram(first, (getValue(terms, first) + getValue(terms, second)) >> 2);
+    first = second;
+    second = findNextContentWord(tokens, first);
+  }
+}
+
+export function indexBigrams(text: Tokens): BigramIndex {
+  const groupIdsByKey = new Map<number, number>();
+  const groupBigrams: number[][] = [];
+  const groupIds = new Int32Array(text.terms.length);
+  visitBigrams(text, (bigram, key) => {
+    const groupId = groupIdsByKey.get(key) ?? groupBigrams.length;
+    groupIdsByKey.set(key, groupId);
+    (groupBigrams[groupId] ??= []).push(bigram);
+    groupIds[bigram] = groupId;
+  });
+  const occurrenceStarts = new Int32Array(groupBigrams.length);
+  const occurrenceCounts = new Int32Array(groupBigrams.length);
+  return { groupIdsByKey, groupBigrams, groupIds, occurrenceStarts, occurrenceCounts };
+}
+
+/**
+ * Returns the bigrams of `source` that the text has too, by group and then in source order (a
+ * counting sort), and writes the range of each of `sharedGroupIds` to `bigramIndex`.
+ */
+function sortOccurrences(
+  { groupIdsByKey, occurrenceStarts, occurrenceCounts }: BigramIndex,
+  source: Tokens,
+): { occurrences: number[]; sharedGroupIds: number[] } {
+  const bigrams: number[] = [];
+  const bigramGroupIds: number[] = [];
+  const sharedGroupIds: number[] = [];
+  visitBigrams(source, (bigram, key) => {
+    const groupId = groupIdsByKey.get(key);
+    if (groupId === undefined) return;
+    bigrams.push(bigram);
+    bigramGroupIds.push(groupId);
+    if (occurrenceCounts[groupId] === 0) sharedGroupIds.push(groupId);
+    occurrenceCounts[groupId] = getValue(occurrenceCounts, groupId) + 1;
+  });
+  let end = 0;
+  for (const groupId of sharedGroupIds) {
+    end += getValue(occurrenceCounts, groupId);
+    occurrenceStarts[groupId] = end;
+  }
+  const occurrences = bigrams.slice();
+  for (let index = bigrams.length - 1; index >= 0; index--) {
+    const groupId = bigramGroupIds[index] ?? 0;
+    const start = getValue(occurrenceStarts, groupId) - 1;
+    occurrenceStarts[groupId] = start;
+    occurrences[start] = bigrams[index] ?? 0;
+  }
+  return { occurrences, sharedGroupIds };
+}
+
+function listTextBigrams({ groupBigrams }: BigramIndex, groupIds: readonly number[]): Int32Array {
+  const bigrams: number[] = [];
+  for (const groupId of groupIds) {
+    for (const bigram of groupBigrams[groupId] ?? []) bigrams.push(bigram);
+  }
+  return new Int32Array(bigrams).sort();
+}
+
+/** Returns the first occurrence from `start` to `end` that follows `bigram`, else that at `start`. */
+function findNextOccurrence(
+  occurrences: readonly number[],
+  start: number,
+  end: number,
+  bigram: number,
+): number {
+  let low = start;
+  let high = end;
   while (low < high) {
     const middle = (low + high) >>> 1;
-    if ((bigrams[middle]?.first ?? Infinity) <= wordIndex) low = middle + 1;
+    if ((occurrences[middle] ?? 0) <= bigram) low = middle + 1;
     else high = middle;
   }
-  return bigrams[low % bigrams.length];
+  return occurrences[low < end ? low : start] ?? 0;
+}
+
+/** Adds no seed when the two bigrams have the same key but not the same words. */
+function addSeed(
+  seeds: Seed[],
+  { text, source }: TextPair,
+  first: number,
+  occurrence: number,
+): void {
+  const second = findNextContentWord(text, first);
+  const occurrenceEnd = findNextContentWord(source, occurrence);
+  const isInOrder = text.terms[first] === source.terms[occurrence];
+  const sourceFirst = isInOrder ? occurrence : occurrenceEnd;
+  const sourceSecond = isInOrder ? occurrenceEnd : occurrence;
+  if (text.terms[second] !== source.terms[sourceSecond]) return;
+  seeds.push({ first, second, sourceFirst, sourceSecond });
 }
 
 /** Returns the seeds in text order. The time is linear in the source's length and the seed count. */
-export function findSeeds(text: Tokens, bigramIndex: BigramIndex, source: Tokens): Seed[] {
-  const sharedBigrams: { bigram: Bigram; occurrences: Bigram[] }[] = [];
-  for (const [key, occurrences] of indexBigrams(source, bigramIndex)) {
-    for (const bigram of bigramIndex.get(key) ?? []) sharedBigrams.push({ bigram, occurrences });
-  }
-  sharedBigrams.sort((left, right) => left.bigram.first - right.bigram.first);
-
+export function findSeeds(pair: TextPair, bigramIndex: BigramIndex): Seed[] {
+  const { groupIds, occurrenceStarts, occurrenceCounts } = bigramIndex;
+  const { occurrences, sharedGroupIds } = sortOccurrences(bigramIndex, pair.source);
+  const bigrams = listTextBigrams(bigramIndex, sharedGroupIds);
   const seeds: Seed[] = [];
-  function addSeed({ first, second }: Bigram, occurrence: Bigram): void {
-    const isInOrder = text.terms[first] === source.terms[occurrence.first];
-    const sourceFirst = isInOrder ? occurrence.first : occurrence.second;
-    const sourceSecond = isInOrder ? occurrence.second : occurrence.first;
-    const isHashCollision = text.terms[second] !== source.terms[sourceSecond];
-    if (!isHashCollision) seeds.push({ first, second, sourceFirst, sourceSecond });
+  let nextOccurrence = -1;
+  for (let index = 0; index < bigrams.length; index++) {
+    const bigram = getValue(bigrams, index);
+    const groupId = getValue(groupIds, bigram);
+    const start = getValue(occurrenceStarts, groupId);
+    const end = start + getValue(occurrenceCounts, groupId);
+    nextOccurrence = findNextOccurrence(occurrences, start, end, nextOccurrence);
+    if (end - start > MAX_OCCURRENCE_COUNT) addSeed(seeds, pair, bigram, nextOccurrence);
+    else {
+      for (let offset = start; offset < end; offset++) {
+        addSeed(seeds, pair, bigram, occurrences[offset] ?? 0);
+      }
+    }
   }
-
-  let nextOccurrence: Bigram | undefined;
-  for (const { bigram, occurrences } of sharedBigrams) {
-    nextOccurrence = findNextBigram(occurrences, nextOccurrence?.first ?? -1);
-    if (nextOccurrence && occurrences.length > MAX_OCCURRENCE_COUNT)
-      addSeed(bigram, nextOccurrence);
-    else for (const occurrence of occurrences) addSeed(bigram, occurrence);
-  }
+  for (const groupId of sharedGroupIds) occurrenceCounts[groupId] = 0;
   return seeds;
-}
-
-/** Returns, for each seed, the index of one seed of its connected component (union-find). */
-function labelClusters(seeds: readonly Seed[]): Int32Array {
-  const parents = new Int32Array(seeds.length).map((_, index) => index);
-  const findRoot = (seedIndex: number): number => {
-    let index = seedIndex;
-    while (parents[index] !== index) {
-      index = parents[index] = getValue(parents, getValue(parents, index));
-    }
-    return index;
-  };
-  seeds.forEach((seed, index) => {
-    for (let otherIndex = index - 1; otherIndex >= 0; otherIndex--) {
-      const other = seeds[otherIndex];
-      if (!other || seed.first - other.first > MAX_SEED_GAP) break;
-      if (Math.abs(seed.sourceFirst - other.sourceFirst) > MAX_SEED_GAP) continue;
-      parents[findRoot(index)] = findRoot(otherIndex);
-      // A seed that continues another has the same neighbors, which are joined already.
-      if (other.second === seed.first && other.sourceSecond === seed.sourceFirst) break;
-    }
-  });
-  return parents.map((_, index) => findRoot(index));
-}
-
-/** Keeps the seeds that lie near others in both texts. The rest are phrases shared by chance. */
-export function dropIsolatedSeeds(seeds: readonly Seed[]): Seed[] {
-  const labels = labelClusters(seeds);
-  const wordCounts = new Int32Array(seeds.length);
-  const lastWordIndexes = new Int32Array(seeds.length).fill(-1);
-  seeds.forEach(({ first, second }, index) => {
-    const label = getValue(labels, index);
-    const lastWordIndex = getValue(lastWordIndexes, label);
-    const newWordCount = Number(first > lastWordIndex) + Number(second > lastWordIndex);
-    wordCounts[label] = getValue(wordCounts, label) + newWordCount;
-    lastWordIndexes[label] = second;
-  });
-  return seeds.filter(
-    (_, index) => getValue(wordCounts, getValue(labels, index)) >= MIN_CLUSTER_WORD_COUNT,
-  );
 }

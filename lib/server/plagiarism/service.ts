@@ -13,22 +13,20 @@ import type { SourceDocument } from '@/lib/contracts/source-documents';
 import type { Library } from '@/lib/server/library/library';
 import { isServiceError, ServiceError } from '@/lib/server/service-error';
 import { startStopwatch } from '@/lib/server/stopwatch';
-import { mapSequentially } from '@/lib/server/worker/task-runner';
 import { createDocumentCandidate } from './candidates';
 import {
   compareText,
+  mapInGroups,
   prepareTexts,
   tokenizeCandidates,
   type Comparison,
   type TaskContext,
 } from './comparison';
 import { retrieveCandidates } from './retrieval';
+import type { SourceListing } from './tasks';
 
-/** How many sources a result lists even when better ones match all their words. */
-const CHECK_TOP_SOURCE_COUNT = 25;
-const BATCH_TOP_SOURCE_COUNT = 10;
-/** The documents of a request divide this, which bounds the alignments of copies with each other. */
-const KEPT_COPY_BUDGET = 1000;
+const CHECK_LISTING: SourceListing = { topSourceCount: 25, hasPassages: true };
+const BATCH_LISTING: SourceListing = { topSourceCount: 10, hasPassages: false };
 
 export interface PlagiarismService {
   checkPlagiarism: ContractHandler<typeof plagiarismCheckContract>;
@@ -72,21 +70,19 @@ async function compareDocuments(
   });
   const sources = listSourcesWithText(options).map(createDocumentCandidate);
   const sourceCandidates = await tokenizeCandidates(context, sources, languages);
-  const limits = {
-    topSourceCount: documents.length > 1 ? BATCH_TOP_SOURCE_COUNT : CHECK_TOP_SOURCE_COUNT,
-    keptCopyCount: Math.floor(KEPT_COPY_BUDGET / documents.length),
-  };
+  const listing = documents.length > 1 ? BATCH_LISTING : CHECK_LISTING;
 
-  return mapSequentially(entries, async ({ document, submittedText }) => {
+  return mapInGroups(entries, async ({ document, submittedText }) => {
     const works = library
       ? await retrieveCandidates(library, submittedText.queryTerms, context.signal)
       : [];
     const otherEntries = entries.filter((other) => other.document !== document);
-    const candidates = {
-      documents: [...otherEntries.map((other) => other.candidate), ...sourceCandidates],
-      works: await tokenizeCandidates(context, works, languages),
-    };
-    return { document, ...(await compareText(context, submittedText, candidates, limits)) };
+    const candidates = [
+      ...otherEntries.map((other) => other.candidate),
+      ...sourceCandidates,
+      ...(await tokenizeCandidates(context, works, languages)),
+    ];
+    return { document, ...(await compareText(context, submittedText, candidates, listing)) };
   });
 }
 
@@ -102,9 +98,7 @@ function listPairs(checkedDocuments: readonly CheckedDocument[]): DocumentPair[]
           firstSimilarity,
           secondSimilarity,
           similarity: Math.max(firstSimilarity, secondSimilarity),
-          isEstimated:
-            first.estimatedIds.has(second.document.id) ||
-            second.estimatedIds.has(first.document.id),
+          isEstimated: false,
         };
       }),
     )

@@ -1,4 +1,4 @@
-import type { PlagiarismPassage, PlagiarismResult } from '@/lib/contracts/plagiarism-check';
+import type { PlagiarismResult } from '@/lib/contracts/plagiarism-check';
 import { computeTerms } from '@/lib/server/library/fingerprints';
 import type { TextPart } from '@/lib/server/library/library';
 import { segmentVisibleWords } from '@/lib/server/library/words';
@@ -6,8 +6,14 @@ import { overlapsAnySpan, shiftSpan } from '@/lib/text/span';
 import { createAligner } from './aligner';
 import { findExcludedSpans, type ExclusionOptions } from './exclusions';
 import { detectTextLanguages, rankLanguages } from './languages';
-import { findRedundantCopies } from './redundant-copies';
-import { allocateSharedArray, EXCLUDED_WORD, tokenizeWords, type Tokens } from './tokens';
+import { createAlignedSource, selectSources, type AlignedSource } from './source-selection';
+import {
+  copyTokens,
+  EXCLUDED_WORD,
+  tokenizeWords,
+  unpackTokens,
+  type PackedTokens,
+} from './tokens';
 
 interface DetectedLanguages {
   /** For each text. */
@@ -18,9 +24,9 @@ interface DetectedLanguages {
 
 export interface PreparedText {
   /** The excluded words are marked. */
-  tokens: Tokens;
+  tokens: PackedTokens;
   /** No word is excluded: the text as a source for the other documents of a batch. */
-  sourceTokens: Tokens;
+  sourceTokens: PackedTokens;
   /** Of the scored words, for the library query. */
   queryTerms: Int32Array;
   measures: Pick<
@@ -31,6 +37,19 @@ export interface PreparedText {
     | 'hiddenCharacterCount'
     | 'lookAlikeCharacterCount'
   >;
+}
+
+/** What a result says about its sources. */
+export interface SourceListing {
+  /** This many are listed even when better ones match all their words. */
+  topSourceCount: number;
+  hasPassages: boolean;
+}
+
+interface SourceAlignments {
+  /** By the index of each source that has a passage. */
+  matchedWordCounts: Map<number, number>;
+  selectedSources: AlignedSource[];
 }
 
 function detectPlagiarismLanguages(input: {
@@ -50,14 +69,14 @@ function preparePlagiarismText(input: {
   const { words, hiddenCharacterCount, lookAlikeCharacterCount } = segmentVisibleWords(text);
   const excludedSpans = findExcludedSpans(text, words, exclusions);
   const sourceTokens = tokenizeWords(words, [{ start: 0, end: text.length }], languages);
-  const kinds = allocateSharedArray(words.length);
-  kinds.set(sourceTokens.kinds);
+  const tokens = copyTokens(sourceTokens);
+  const { kinds } = unpackTokens(tokens);
   words.forEach((word, index) => {
     if (overlapsAnySpan(excludedSpans, word)) kinds[index] = EXCLUDED_WORD;
   });
   const scoredWords = words.filter((_, index) => kinds[index] !== EXCLUDED_WORD);
   return {
-    tokens: { ...sourceTokens, kinds },
+    tokens,
     sourceTokens,
     queryTerms: Int32Array.from(computeTerms(scoredWords)),
     measures: {
@@ -70,7 +89,7 @@ function preparePlagiarismText(input: {
   };
 }
 
-function tokenizeSources(input: { sources: TextPart[][]; languages: string[] }): Tokens[] {
+function tokenizeSources(input: { sources: TextPart[][]; languages: string[] }): PackedTokens[] {
   return input.sources.map((parts) => {
     const words = parts.flatMap(({ start, text }) =>
       segmentVisibleWords(text).words.map((word) => (start === 0 ? word : shiftSpan(word, start))),
@@ -83,20 +102,34 @@ function tokenizeSources(input: { sources: TextPart[][]; languages: string[] }):
   });
 }
 
+/** Aligns every source, but describes only those that a result can list. */
 function alignSources(input: {
-  text: Tokens;
+  text: PackedTokens;
   scoredWordCount: number;
-  sources: Tokens[];
-}): PlagiarismPassage[][] {
-  const alignSource = createAligner(input.text, input.scoredWordCount);
-  return input.sources.map((source) => alignSource(source));
+  sources: PackedTokens[];
+  listing: SourceListing;
+}): SourceAlignments {
+  const { topSourceCount, hasPassages } = input.listing;
+  const text = unpackTokens(input.text);
+  const alignSource = createAligner(text, input.scoredWordCount);
+  const alignedSources = input.sources.flatMap((tokens, index) => {
+    const passages = alignSource(unpackTokens(tokens));
+    if (passages.length === 0) return [];
+    const source = createAlignedSource(index, passages);
+    return hasPassages ? source : { ...source, passages: [] };
+  });
+  return {
+    matchedWordCounts: new Map(
+      alignedSources.map(({ sourceIndex, matchedWords }) => [sourceIndex, matchedWords]),
+    ),
+    selectedSources: selectSources(alignedSources, text.terms.length, topSourceCount).sources,
+  };
 }
 
 export const plagiarismTasks = {
   detectPlagiarismLanguages,
   preparePlagiarismText,
   tokenizeSources,
-  findRedundantCopies,
   alignSources,
 };
 

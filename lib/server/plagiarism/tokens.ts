@@ -13,11 +13,9 @@ export const EXCLUDED_WORD = 2;
 /** A longer run is as distinctive as content words are: "to be or not to be". */
 const MAX_FUNCTION_WORD_RUN = 4;
 const MAX_CACHED_ANALYZER_COUNT = 3;
+const TOKEN_ARRAY_COUNT = 5;
 
-/**
- * The words of a text, one array element each. The arrays are in shared memory, so a batch sends
- * them to a worker many times without a copy.
- */
+/** The words of a text, one array element each. */
 export interface Tokens {
   starts: Int32Array;
   ends: Int32Array;
@@ -31,15 +29,50 @@ export interface Tokens {
   parts: Span[];
 }
 
+/**
+ * The arrays of `Tokens`, end to end in one block of shared memory. A batch sends each text to a
+ * worker many times, at a cost that depends on the number of blocks and not on their size.
+ */
+export interface PackedTokens {
+  values: Int32Array;
+  parts: Span[];
+}
+
+/** A submitted text, and one source to align it with. */
+export interface TextPair {
+  text: Tokens;
+  source: Tokens;
+}
+
 type WordAnalyzer = (word: string) => { form: number; term: number; kind: number };
 
 /** Reads `values[index]`, for an `index` that the caller knows to be in range. */
-export function getValue(values: ArrayLike<number>, index: number): number {
+export function getValue(values: Int32Array, index: number): number {
   return values[index] ?? 0;
 }
 
-export function allocateSharedArray(length: number): Int32Array {
-  return new Int32Array(new SharedArrayBuffer(length * Int32Array.BYTES_PER_ELEMENT));
+function allocateTokens(wordCount: number, parts: Span[]): PackedTokens {
+  const byteLength = TOKEN_ARRAY_COUNT * wordCount * Int32Array.BYTES_PER_ELEMENT;
+  return { values: new Int32Array(new SharedArrayBuffer(byteLength)), parts };
+}
+
+/** The result shares its memory with `values`. */
+export function unpackTokens({ values, parts }: PackedTokens): Tokens {
+  const wordCount = values.length / TOKEN_ARRAY_COUNT;
+  return {
+    starts: values.subarray(0, wordCount),
+    ends: values.subarray(wordCount, 2 * wordCount),
+    forms: values.subarray(2 * wordCount, 3 * wordCount),
+    terms: values.subarray(3 * wordCount, 4 * wordCount),
+    kinds: values.subarray(4 * wordCount),
+    parts,
+  };
+}
+
+export function copyTokens({ values, parts }: PackedTokens): PackedTokens {
+  const copy = allocateTokens(values.length / TOKEN_ARRAY_COUNT, parts);
+  copy.values.set(values);
+  return copy;
 }
 
 /** Stems by the first of `languages`, and takes the function words of them all. */
@@ -68,16 +101,10 @@ export function tokenizeWords(
   words: readonly Word[],
   parts: Span[],
   languages: readonly string[],
-): Tokens {
+): PackedTokens {
   const analyzeWord = wordAnalyzers.memo(languages.join(','));
-  const tokens = {
-    starts: allocateSharedArray(words.length),
-    ends: allocateSharedArray(words.length),
-    forms: allocateSharedArray(words.length),
-    terms: allocateSharedArray(words.length),
-    kinds: allocateSharedArray(words.length),
-    parts,
-  };
+  const packedTokens = allocateTokens(words.length, parts);
+  const tokens = unpackTokens(packedTokens);
   let functionWordCount = 0;
   words.forEach(({ text, start, end }, index) => {
     const { form, term, kind } = analyzeWord(text);
@@ -88,10 +115,5 @@ export function tokenizeWords(
     tokens.terms[index] = term;
     tokens.kinds[index] = functionWordCount > MAX_FUNCTION_WORD_RUN ? CONTENT_WORD : kind;
   });
-  return tokens;
-}
-
-/** Converts the range of word indexes from `first` to `last` to a range of offsets. */
-export function getWordSpan(tokens: Tokens, first: number, last: number): Span {
-  return { start: getValue(tokens.starts, first), end: getValue(tokens.ends, last) };
+  return packedTokens;
 }
