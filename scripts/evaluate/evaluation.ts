@@ -24,3 +24,8 @@ export function readJsonLines<Row>(dataDirectory: string, relativePath: string):
 export function computeMean(values: readonly number[]): number {
   return values.reduce((sum, value) => sum + value, 0) / values.length;
 }
+
+/** Returns the 95th percentile of `values`, by nearest rank. */
+export function computeP95(values: readonly number[]): number {
+  return values.toSorted((left, right) => left - right)[Math.ceil(0.95 * values.length) - 1] ?? NaN;
+}

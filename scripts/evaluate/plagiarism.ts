@@ -1,4 +1,3 @@
-import path from 'node:path';
 import type { RequestBody } from '@/lib/contracts/contract';
 import { plagiarismBatchContract } from '@/lib/contracts/plagiarism-batch';
 import {
@@ -6,32 +5,24 @@ import {
   type PlagiarismCheckResponse,
 } from '@/lib/contracts/plagiarism-check';
 import type { SourceDocument } from '@/lib/contracts/source-documents';
-import { withDatabase } from '@/lib/server/library/connection';
-import { createLibrary } from '@/lib/server/library/create-library';
-import { importWorks } from '@/lib/server/library/import-works';
-import { readImportEntries } from '@/lib/server/library/importers';
-import {
-  dropDatabase,
-  migrateLibrary,
-  readStorageSizes,
-  replaceDatabaseName,
-} from '@/lib/server/library/maintenance';
+import type { WritableDatabase } from '@/lib/server/library/connection';
+import { readStorageSizes } from '@/lib/server/library/maintenance';
 import { createPlagiarismService, type PlagiarismService } from '@/lib/server/plagiarism/service';
 import { plagiarismTasks } from '@/lib/server/plagiarism/tasks';
 import { startStopwatch } from '@/lib/server/stopwatch';
 import { createInlineRunner, mapSequentially } from '@/lib/server/worker/task-runner';
 import { countWords } from '@/lib/text/words';
-import { resolveDatabaseUrl } from '@/scripts/library/database-url';
 import {
   computeMean,
+  computeP95,
   readJsonLines,
   UNABORTED_SIGNAL,
   type Evaluation,
   type Measurement,
 } from './evaluation';
 import { computePlagdet, type AlignedSpan } from './plagdet';
+import { importEvaluationWorks, withTemporaryLibrary, WORKS_PATH } from './temporary-library';
 
-const WORKS_PATH = 'library/works.csl.jsonl';
 const FLAGGED_PERCENTAGE = 15;
 const TRACED_WORK_COUNT = 300;
 /** A light edit replaces every fifth word and deletes every eleventh. */
@@ -187,7 +178,6 @@ async function evaluateSpeed(
     essays,
     async (text) => (await checkText(service, { text })).processingTime,
   );
-  durations.sort((left, right) => left - right);
   const documents = essays
     .slice(0, BATCH_SIZE)
     .map((text, index) => ({ id: String(index), title: '', text }));
@@ -195,54 +185,40 @@ async function evaluateSpeed(
     plagiarismBatchContract.requestSchema.parse({ documents }),
     UNABORTED_SIGNAL,
   );
-  const p95 = durations[Math.floor(0.95 * durations.length)] ?? NaN;
   return [
-    { dataset: 'essays', metric: '1,000 words at p95, ms', value: 1000 * p95 },
+    { dataset: 'essays', metric: '1,000 words at p95, ms', value: 1000 * computeP95(durations) },
     { dataset: 'essays', metric: `batch of ${BATCH_SIZE}, s`, value: batch.processingTime },
   ];
 }
 
-async function importLibrary(
-  databaseUrl: string,
-  worksPath: string,
+async function evaluateImport(
+  database: WritableDatabase,
+  dataDirectory: string,
   works: WorkRow[],
 ): Promise<Measurement[]> {
-  await migrateLibrary(databaseUrl);
-  return withDatabase(databaseUrl, async (database) => {
-    const getElapsedSeconds = startStopwatch();
-    await importWorks(database, readImportEntries(worksPath));
-    const seconds = getElapsedSeconds();
-    const { fingerprintBytes } = await readStorageSizes(database);
-    const wordCount = works.reduce((sum, { abstract }) => sum + countWords(abstract), 0);
-    return [
-      { dataset: 'works', metric: `import of ${works.length} works, s`, value: seconds },
-      { dataset: 'works', metric: 'fingerprint bytes a word', value: fingerprintBytes / wordCount },
-    ];
-  });
+  const getElapsedSeconds = startStopwatch();
+  await importEvaluationWorks(database, dataDirectory);
+  const seconds = getElapsedSeconds();
+  const { fingerprintBytes } = await readStorageSizes(database);
+  const wordCount = works.reduce((sum, { abstract }) => sum + countWords(abstract), 0);
+  return [
+    { dataset: 'works', metric: `import of ${works.length} works, s`, value: seconds },
+    { dataset: 'works', metric: 'fingerprint bytes a word', value: fingerprintBytes / wordCount },
+  ];
 }
 
-/** Imports the works into a temporary database on the configured server, and drops it afterwards. */
-export const evaluate: Evaluation = async (dataDirectory) => {
-  const databaseUrl = replaceDatabaseName(
-    resolveDatabaseUrl(),
-    `draftwell_library_evaluation_${process.pid}`,
-  );
-  const library = createLibrary(databaseUrl);
-  const service = createPlagiarismService(createInlineRunner(plagiarismTasks), library);
-  const works = readJsonLines<WorkRow>(dataDirectory, WORKS_PATH);
-  const unindexedTexts = readJsonLines<CaseRow>(
-    dataDirectory,
-    'plagiarism/unindexed-abstracts.jsonl',
-  ).map(({ text }) => text);
-  try {
+export const evaluate: Evaluation = (dataDirectory) =>
+  withTemporaryLibrary(async (library, database) => {
+    const service = createPlagiarismService(createInlineRunner(plagiarismTasks), library);
+    const works = readJsonLines<WorkRow>(dataDirectory, WORKS_PATH);
+    const unindexedTexts = readJsonLines<CaseRow>(
+      dataDirectory,
+      'plagiarism/unindexed-abstracts.jsonl',
+    ).map(({ text }) => text);
     return [
       ...(await evaluateAlignment(service, dataDirectory)),
-      ...(await importLibrary(databaseUrl, path.join(dataDirectory, WORKS_PATH), works)),
+      ...(await evaluateImport(database, dataDirectory, works)),
       ...(await evaluateRetrieval(service, works, unindexedTexts)),
       ...(await evaluateSpeed(service, works, unindexedTexts)),
     ];
-  } finally {
-    await library.close();
-    await dropDatabase(databaseUrl);
-  }
-};
+  });

@@ -1,26 +1,17 @@
-import path from 'node:path';
-import { withDatabase } from '@/lib/server/library/connection';
-import { createLibrary } from '@/lib/server/library/create-library';
-import { importWorks } from '@/lib/server/library/import-works';
-import { readImportEntries } from '@/lib/server/library/importers';
-import {
-  dropDatabase,
-  migrateLibrary,
-  replaceDatabaseName,
-} from '@/lib/server/library/maintenance';
 import { seedLibrary } from '@/lib/server/library/starter-library';
 import { createResearchService, type ResearchService } from '@/lib/server/research/service';
 import { researchTasks, warmUpResearch } from '@/lib/server/research/tasks';
 import { startStopwatch } from '@/lib/server/stopwatch';
 import { createInlineRunner, mapSequentially } from '@/lib/server/worker/task-runner';
-import { resolveDatabaseUrl } from '@/scripts/library/database-url';
 import {
   computeMean,
+  computeP95,
   readJsonLines,
   UNABORTED_SIGNAL,
   type Evaluation,
   type Measurement,
 } from './evaluation';
+import { importEvaluationWorks, withTemporaryLibrary } from './temporary-library';
 
 interface FinderRow {
   query: string;
@@ -46,10 +37,13 @@ async function measureRows<Row>(
     const getElapsedSeconds = startStopwatch();
     return { score: await scoreRow(row), milliseconds: 1000 * getElapsedSeconds() };
   });
-  const times = results.map(({ milliseconds }) => milliseconds).sort((left, right) => left - right);
   return [
     { dataset, metric, value: computeMean(results.map(({ score }) => score)) },
-    { dataset, metric: 'p95, ms', value: times[Math.ceil(0.95 * times.length) - 1] ?? NaN },
+    {
+      dataset,
+      metric: 'p95, ms',
+      value: computeP95(results.map(({ milliseconds }) => milliseconds)),
+    },
   ];
 }
 
@@ -86,29 +80,11 @@ async function evaluateService(
   ];
 }
 
-/** Loads the starter library and the works into a temporary database, and drops it afterwards. */
-export const evaluate: Evaluation = async (dataDirectory) => {
-  const databaseUrl = replaceDatabaseName(
-    resolveDatabaseUrl(),
-    `draftwell_research_evaluation_${process.pid}`,
-  );
-  const library = createLibrary(databaseUrl);
-  try {
-    await migrateLibrary(databaseUrl);
-    await withDatabase(databaseUrl, async (database) => {
-      await seedLibrary(database);
-      await importWorks(
-        database,
-        readImportEntries(path.join(dataDirectory, 'library/works.csl.jsonl')),
-      );
-    });
+export const evaluate: Evaluation = (dataDirectory) =>
+  withTemporaryLibrary(async (library, database) => {
+    await seedLibrary(database);
+    await importEvaluationWorks(database, dataDirectory);
     await warmUpResearch();
-    return await evaluateService(
-      createResearchService(createInlineRunner(researchTasks), library),
-      dataDirectory,
-    );
-  } finally {
-    await library.close();
-    await dropDatabase(databaseUrl);
-  }
-};
+    const service = createResearchService(createInlineRunner(researchTasks), library);
+    return evaluateService(service, dataDirectory);
+  });
