@@ -6,6 +6,8 @@ import { useStoreValue } from './use-store-query';
 
 export interface Plan {
   hasPremium: boolean;
+  /** False until `usedAmount` has been read. */
+  isLoaded: boolean;
   usedAmount: number;
   /** Infinite with Premium. */
   monthlyLimit: number;
@@ -22,7 +24,8 @@ export interface Plan {
 /** The user's plan for one metered tool: this calendar month's usage and the upgrade dialog. */
 export function usePlan(toolId: ToolId, freeMonthlyLimit: number): Plan {
   const hasPremium = usePremium();
-  const usedAmount = useStoreValue(usageStore, getUsageKey(toolId)) ?? 0;
+  const storedAmount = useStoreValue(usageStore, getUsageKey(toolId));
+  const usedAmount = storedAmount ?? 0;
   const [upgradeReason, setUpgradeReason] = useState<Plan['upgradeReason']>();
   const monthlyLimit = hasPremium ? Infinity : freeMonthlyLimit;
 
@@ -35,6 +38,7 @@ export function usePlan(toolId: ToolId, freeMonthlyLimit: number): Plan {
 
   return {
     hasPremium,
+    isLoaded: storedAmount !== undefined,
     usedAmount,
     monthlyLimit,
     upgradeReason,

@@ -19,10 +19,11 @@ export interface ToolInput extends Uploads {
   setText: (text: string) => void;
   /** Replaces the whole text and, unless it was blank, shows `message` with an Undo button. */
   replaceText: (text: string, message: string, onUndo?: () => void) => void;
+  /** Replaces the text in both upload modes, so that opening a file never mixes it with another. */
   loadFileText: (text: string, fileName: string) => void;
 }
 
-/** The stored draft and uploaded files of a tool. A file replaces the draft or is appended to it. */
+/** The stored draft and uploaded files of a tool. An upload replaces the draft or is appended to it. */
 export function useToolInput(
   toolId: ToolId,
   uploadMode: 'replace' | 'append' = 'replace',
@@ -60,10 +61,14 @@ export function useToolInput(
   );
 
   function loadFileText(fileText: string, fileName: string): void {
+    replaceText(fileText, `Replaced your text with ${fileName}`);
+  }
+
+  function handleFirstFile(fileText: string, fileName: string): void {
     const isAppended = uploadMode === 'append' && latestText.current.trim() !== '';
     if (isAppended)
       replaceText(`${latestText.current}\n${fileText}`, `Added ${fileName} to your text`);
-    else replaceText(fileText, `Replaced your text with ${fileName}`);
+    else loadFileText(fileText, fileName);
   }
 
   useEffect(() => {
@@ -72,7 +77,7 @@ export function useToolInput(
   }, [isLoaded, toolId, replaceText]);
 
   const wordCount = useWordCount(text);
-  const uploads = useUploads(loadFileText);
+  const uploads = useUploads(handleFirstFile);
   const isBlank = !/\S/.test(text);
   return { ...uploads, text, wordCount, isBlank, isLoaded, setText, replaceText, loadFileText };
 }

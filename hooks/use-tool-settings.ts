@@ -8,11 +8,11 @@ export function useToolSettings<Settings extends object>(
   store: Store<Settings>,
   toolId: ToolId,
   defaultSettings: Settings,
-): [Settings, (changes: Partial<Settings>) => void] {
-  const [settings, setSettings] = useStoredState(store, toolId, defaultSettings);
+): [settings: Settings, updateSettings: (changes: Partial<Settings>) => void, isLoaded: boolean] {
+  const [settings, setSettings, isLoaded] = useStoredState(store, toolId, defaultSettings);
   const updateSettings = useCallback(
     (changes: Partial<Settings>) => setSettings((current) => ({ ...current, ...changes })),
     [setSettings],
   );
-  return [settings, updateSettings];
+  return [settings, updateSettings, isLoaded];
 }

@@ -7,8 +7,8 @@ import { ToolPage } from '@/components/tool/tool-page';
 import { Badge } from '@/components/ui/badge';
 import { Button } from '@/components/ui/button';
 import { Notice } from '@/components/ui/notice';
-import { useStoredState } from '@/hooks/use-stored-state';
-import { DEFAULT_SETTINGS, settingsStore, type CitationSettings } from './citation-settings';
+import { useToolSettings } from '@/hooks/use-tool-settings';
+import { DEFAULT_SETTINGS, settingsStore } from './citation-settings';
 import { LoadingNotice } from './loading-notice';
 
 function SetupFailure(): ReactNode {
@@ -37,13 +37,11 @@ const CitationWorkspace = dynamic(
 );
 
 export function CitationPage(): ReactNode {
-  const [settings, setSettings, isLoaded] = useStoredState(
+  const [settings, updateSettings, isLoaded] = useToolSettings(
     settingsStore,
     'citation',
     DEFAULT_SETTINGS,
   );
-  const updateSettings = (changes: Partial<CitationSettings>): void =>
-    setSettings((current) => ({ ...current, ...changes }));
 
   return (
     <ToolPage

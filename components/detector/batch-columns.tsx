@@ -14,6 +14,15 @@ function createScoreColumn(
   };
 }
 
+export function summarizeDetections(results: AiDetectResponse[]): string {
+  return Object.entries(VERDICTS)
+    .flatMap(([classification, { label }]) => {
+      const count = results.filter((result) => result.classification === classification).length;
+      return count > 0 ? [`${label}: ${count}.`] : [];
+    })
+    .join(' ');
+}
+
 export const BATCH_COLUMNS: BatchColumn<AiDetectResponse>[] = [
   {
     label: 'Result',

@@ -3,6 +3,7 @@
 import { Files, ScanSearch, ShieldCheck } from 'lucide-react';
 import { useRef, type ReactNode } from 'react';
 import { toast } from 'sonner';
+import { BatchActions } from '@/components/tool/batch-actions';
 import { BatchTable } from '@/components/tool/batch-table';
 import { FailureNotice } from '@/components/tool/failure-notice';
 import { InputPane } from '@/components/tool/input-pane';
@@ -18,7 +19,8 @@ import { Badge } from '@/components/ui/badge';
 import { Button } from '@/components/ui/button';
 import { Checkbox } from '@/components/ui/checkbox';
 import { Notice } from '@/components/ui/notice';
-import { useBatch, type BatchRow } from '@/hooks/use-batch';
+import type { BatchRow } from '@/hooks/use-batch';
+import { useOfferedFiles } from '@/hooks/use-offered-files';
 import { useRequest } from '@/hooks/use-request';
 import { useStoredState } from '@/hooks/use-stored-state';
 import { useToolInput } from '@/hooks/use-tool-input';
@@ -30,7 +32,7 @@ import {
   type AiDetectResponse,
 } from '@/lib/contracts/ai-detect';
 import { AnalyzedText } from './analyzed-text';
-import { BATCH_COLUMNS } from './batch-columns';
+import { BATCH_COLUMNS, summarizeDetections } from './batch-columns';
 import {
   DEFAULT_SETTINGS,
   detectionStore,
@@ -43,13 +45,19 @@ import { VERDICTS } from './labels';
 import { buildReport } from './report';
 import { ResultDetails } from './result-details';
 import { SampleDetection } from './sample-detection';
+import { useBatchDetection } from './use-batch-detection';
 
 export function DetectorPage(): ReactNode {
   const input = useToolInput('detector');
-  const [settings, updateSettings] = useToolSettings(settingsStore, 'detector', DEFAULT_SETTINGS);
+  const [settings, updateSettings, areSettingsLoaded] = useToolSettings(
+    settingsStore,
+    'detector',
+    DEFAULT_SETTINGS,
+  );
   const [storedDetection, setDetection] = useStoredState(detectionStore, 'detector', null);
   const { isPending, failure, runRequest, resetRequest } = useRequest();
-  const batch = useBatch<AiDetectResponse>();
+  const batch = useBatchDetection(detectText);
+  useOfferedFiles('detector', areSettingsLoaded, batch.analyzeFiles);
   const resultPaneRef = useRef<HTMLElement>(null);
   const detection = isPending || failure ? null : storedDetection;
 
@@ -90,12 +98,7 @@ export function DetectorPage(): ReactNode {
         <Button
           variant="tinted"
           disabled={input.isReading || batch.isRunning}
-          onClick={() =>
-            batch.runBatch(input.uploads, {
-              findInputError: findTextError,
-              processText: detectText,
-            })
-          }
+          onClick={() => batch.analyzeFiles(input.uploads)}
         >
           <Files />
           Analyze all {input.uploads.length} files
@@ -128,14 +131,24 @@ export function DetectorPage(): ReactNode {
       <BatchTable
         rows={batch.rows}
         columns={BATCH_COLUMNS}
+        summarizeResults={summarizeDetections}
         csvFileName="ai-detection-results.csv"
+        footer={
+          <BatchActions
+            rows={batch.rows}
+            isRunning={batch.isRunning}
+            onRun={batch.analyzeFiles}
+            nextToolId="plagiarism"
+            nextLabel="Check these files for copying"
+          />
+        }
         onOpen={openBatchRow}
         onClose={batch.clearBatch}
       />
       <PaneGrid className="[--pane-offset:19rem]">
         <InputPane
           title="Text to analyze"
-          placeholder="Paste a text, or drop one file or a whole class's essays here."
+          placeholder="Paste a text, or drop one file or a whole class’s essays here."
           input={input}
           exampleText={EXAMPLE_TEXT}
           runButton={

@@ -1,5 +1,6 @@
 import * as z from 'zod/mini';
 import type { SelectOption } from '@/components/ui/select';
+import { batchRowSchema } from '@/lib/client/storage/batch-rows';
 import { createStore } from '@/lib/client/storage/store';
 import {
   aiDetectContract,
@@ -19,10 +20,15 @@ const detectionSchema = z.object({
   result: aiDetectContract.responseSchema,
 });
 
+const batchDetectionSchema = z.array(
+  z.extend(batchRowSchema, { result: z.optional(aiDetectContract.responseSchema) }),
+);
+
 export type Detection = z.output<typeof detectionSchema>;
 
 export const settingsStore = createStore('settings', settingsSchema);
 export const detectionStore = createStore('results', z.nullable(detectionSchema));
+export const batchDetectionStore = createStore('results', z.nullable(batchDetectionSchema));
 
 export const DEFAULT_SETTINGS: z.output<typeof settingsSchema> = {
   language: 'en-US',

@@ -1,22 +1,39 @@
 import { Columns2 } from 'lucide-react';
 import type { ReactNode } from 'react';
 import { toast } from 'sonner';
+import { BatchActions } from '@/components/tool/batch-actions';
 import { BatchTable, type BatchColumn } from '@/components/tool/batch-table';
 import { PagedList } from '@/components/tool/paged-list';
 import { Pane, PaneBody } from '@/components/tool/pane';
 import { Badge } from '@/components/ui/badge';
 import { Button } from '@/components/ui/button';
 import { useRequest } from '@/hooks/use-request';
-import { formatPercentage } from '@/lib/client/format';
+import { formatPercentage, formatQuantity } from '@/lib/client/format';
+import type { BatchFile } from '@/lib/client/text-transfer';
 import { requestFileScan, requestPairSource } from './batch-passages';
 import type { Comparison } from './comparison-dialog';
-import { findUnscoredVerdict, getSimilarityTone } from './labels';
+import { findUnscoredVerdict, getSimilarityTone, NOTABLE_SIMILARITY } from './labels';
 import { MAX_HEAT_MAP_FILE_COUNT, PairHeatMap } from './pair-heat-map';
 import type { BatchScan, Scan, ScanOutline } from './plagiarism-state';
 import { listBatchDocuments } from './use-batch-scan';
 
 function renderSimilarity(percentage: number): ReactNode {
-  return <Badge tone={getSimilarityTone(percentage)}>{formatPercentage(percentage)}</Badge>;
+  return (
+    <Badge tone={getSimilarityTone(percentage)} className="min-w-12 justify-center">
+      {formatPercentage(percentage)}
+    </Badge>
+  );
+}
+
+function summarizeScans(scans: ScanOutline[]): string {
+  const similarScans = scans.filter(
+    ({ result }) => result.plagiarizedPercentage >= NOTABLE_SIMILARITY,
+  );
+  return `Similarity of ${NOTABLE_SIMILARITY}% or more: ${formatQuantity(similarScans.length, 'file')}.`;
+}
+
+function findClosestMatch({ result }: ScanOutline): string {
+  return result.sources.find((source) => source.matchedWords > 0)?.title ?? 'None';
 }
 
 const COLUMNS: BatchColumn<ScanOutline>[] = [
@@ -28,8 +45,12 @@ const COLUMNS: BatchColumn<ScanOutline>[] = [
   },
   {
     label: 'Closest match',
-    getValue: ({ result }) =>
-      result.sources.find((source) => source.matchedWords > 0)?.title ?? 'None',
+    getValue: findClosestMatch,
+    render: (scan) => (
+      <p className="w-max max-w-64 wrap-anywhere whitespace-normal normal-nums">
+        {findClosestMatch(scan)}
+      </p>
+    ),
   },
   { label: 'Matched words', getValue: ({ result }) => result.matchedWordCount },
   { label: 'Words', getValue: ({ result }) => result.wordCount },
@@ -42,12 +63,21 @@ const COLUMNS: BatchColumn<ScanOutline>[] = [
 
 interface BatchResultsProps {
   batch: BatchScan;
+  isPending: boolean;
+  onRun: (files: BatchFile[]) => void;
   onClose: () => void;
   onOpen: (scan: Scan) => void;
   onCompare: (comparison: Comparison) => void;
 }
 
-export function BatchResults({ batch, onClose, onOpen, onCompare }: BatchResultsProps): ReactNode {
+export function BatchResults({
+  batch,
+  isPending,
+  onRun,
+  onClose,
+  onOpen,
+  onCompare,
+}: BatchResultsProps): ReactNode {
   const { rows, pairs, settings } = batch;
   const documents = listBatchDocuments(batch);
   const { runRequest } = useRequest();
@@ -77,7 +107,17 @@ export function BatchResults({ batch, onClose, onOpen, onCompare }: BatchResults
       <BatchTable
         rows={rows}
         columns={COLUMNS}
+        summarizeResults={summarizeScans}
         csvFileName="plagiarism-results.csv"
+        footer={
+          <BatchActions
+            rows={rows}
+            isRunning={isPending}
+            onRun={onRun}
+            nextToolId="detector"
+            nextLabel="Check these files for AI text"
+          />
+        }
         onOpen={({ text, result }) => result && openFile(text, result)}
         onClose={onClose}
       />
@@ -96,12 +136,12 @@ export function BatchResults({ batch, onClose, onOpen, onCompare }: BatchResults
               </p>
             }
           >
-            <PaneBody className="max-h-[36rem] overflow-x-auto">
+            <PaneBody className="max-h-[45rem] overflow-x-auto">
               <PairHeatMap documents={documents} pairs={similarPairs} onCompare={comparePair} />
             </PaneBody>
           </Pane>
           <Pane title="Most similar pairs">
-            <PaneBody className="max-h-[39.5rem] py-1">
+            <PaneBody className="max-h-[48.5rem] py-1">
               {similarPairs.length === 0 && (
                 <p className="py-3 text-sm text-muted-foreground">No two files share a passage.</p>
               )}

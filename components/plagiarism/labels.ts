@@ -10,6 +10,8 @@ import type { Scan, ScanOutline } from './plagiarism-state';
 
 /** A shorter text can be a copy and still give no match. */
 const MIN_SCORED_WORD_COUNT = 10;
+/** From this percentage, similarity is no longer shown in green. */
+export const NOTABLE_SIMILARITY = 15;
 const UNDERLINE_CLASS_NAME = 'underline decoration-2 underline-offset-4';
 
 export const MATCH_STYLES: Record<MatchType | 'possible', { label: string; className: string }> = {
@@ -53,7 +55,7 @@ export function getOriginalityVerdict(overallScore: number): { label: string; to
 
 export function getSimilarityTone(percentage: number): Tone {
   if (percentage >= 30) return 'danger';
-  return percentage >= 15 ? 'warning' : 'success';
+  return percentage >= NOTABLE_SIMILARITY ? 'warning' : 'success';
 }
 
 const LIBRARY_NOTES: Partial<Record<SearchScope['libraryState'], string>> = {

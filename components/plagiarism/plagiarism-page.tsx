@@ -11,8 +11,11 @@ import { RunButton } from '@/components/tool/run-button';
 import { SendToRow } from '@/components/tool/send-to-row';
 import { PaneGrid, ToolPage } from '@/components/tool/tool-page';
 import { LanguageSelect, Toolbar } from '@/components/tool/toolbar';
+import { UpgradeButton } from '@/components/tool/upgrade-dialog';
 import { Button } from '@/components/ui/button';
+import { Notice } from '@/components/ui/notice';
 import { Select } from '@/components/ui/select';
+import { useOfferedFiles } from '@/hooks/use-offered-files';
 import { usePlan } from '@/hooks/use-plan';
 import { useToolInput } from '@/hooks/use-tool-input';
 import { useToolSettings } from '@/hooks/use-tool-settings';
@@ -49,14 +52,25 @@ const PREMIUM_BENEFITS = [
 
 export function PlagiarismPage(): ReactNode {
   const input = useToolInput('plagiarism', 'append');
-  const [settings, updateSettings] = useToolSettings(settingsStore, 'plagiarism', DEFAULT_SETTINGS);
+  const [settings, updateSettings, areSettingsLoaded] = useToolSettings(
+    settingsStore,
+    'plagiarism',
+    DEFAULT_SETTINGS,
+  );
   const plan = usePlan('plagiarism', MONTHLY_WORD_LIMIT);
   const [comparison, setComparison] = useState<Comparison>();
   const scanPaneRef = useRef<HTMLElement>(null);
 
   const scanInput = { input, settings, plan };
   const state = useScan(scanInput);
-  const { batch, isPending: isBatchPending, scanUploads, clearBatch } = useBatchScan(scanInput);
+  const {
+    batch,
+    isPending: isBatchPending,
+    limitMessage,
+    scanFiles,
+    clearBatch,
+  } = useBatchScan(scanInput);
+  useOfferedFiles('plagiarism', areSettingsLoaded && plan.isLoaded, scanFiles);
   const { scan } = state;
 
   const compareWithSource = useCallback(
@@ -74,7 +88,7 @@ export function PlagiarismPage(): ReactNode {
   }
 
   const titleActions = (
-    <PlanActions plan={plan} benefits={PREMIUM_BENEFITS}>
+    <PlanActions plan={plan} benefits={PREMIUM_BENEFITS} limitMessage={limitMessage}>
       {!plan.hasPremium && (
         <Button variant="ghost" onClick={plan.openUpgrade}>
           Buy more words
@@ -88,7 +102,11 @@ export function PlagiarismPage(): ReactNode {
         <ReportButton fileName="plagiarism-report.txt" buildReport={() => buildReport(scan)} />
       )}
       {input.uploads.length > 1 && (
-        <Button variant="tinted" disabled={input.isReading || isBatchPending} onClick={scanUploads}>
+        <Button
+          variant="tinted"
+          disabled={input.isReading || isBatchPending}
+          onClick={() => scanFiles(input.uploads)}
+        >
           <Files />
           Compare all {input.uploads.length} files
         </Button>
@@ -109,9 +127,20 @@ export function PlagiarismPage(): ReactNode {
           onValueChange={(citationStyle) => updateSettings({ citationStyle })}
         />
       </Toolbar>
+      {limitMessage && (
+        <Notice
+          tone="warning"
+          title="This batch is over your free limit"
+          action={<UpgradeButton onClick={plan.openUpgrade} />}
+        >
+          {limitMessage} Upload fewer files, or upgrade and the check starts by itself.
+        </Notice>
+      )}
       {batch && (
         <BatchResults
           batch={batch}
+          isPending={isBatchPending}
+          onRun={scanFiles}
           onClose={clearBatch}
           onOpen={openBatchScan}
           onCompare={setComparison}

@@ -1,4 +1,5 @@
 import * as z from 'zod/mini';
+import { batchRowSchema } from '@/lib/client/storage/batch-rows';
 import { createStore } from '@/lib/client/storage/store';
 import { CITATION_STYLE_IDS } from '@/lib/contracts/citation';
 import { batchResultSchema, documentPairSchema } from '@/lib/contracts/plagiarism-batch';
@@ -38,15 +39,7 @@ const scanOutlineSchema = z.extend(
 );
 
 const batchScanSchema = z.object({
-  rows: z.array(
-    z.object({
-      id: z.number(),
-      fileName: z.string(),
-      text: z.string(),
-      error: z.optional(z.string()),
-      result: z.optional(scanOutlineSchema),
-    }),
-  ),
+  rows: z.array(z.extend(batchRowSchema, { result: z.optional(scanOutlineSchema) })),
   /** Most similar first. */
   pairs: z.array(documentPairSchema),
   /** As they were for the request, so that the passages of a file or a pair agree with its figure. */

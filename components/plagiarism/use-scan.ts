@@ -52,7 +52,7 @@ export function useScan({ input, settings, plan }: ScanInput): ScanState {
       batchDocumentCount: 0,
       excludedSourceIds: [],
     });
-    await plan.recordUsage(result.wordCount);
+    await plan.recordUsage(countWords(text));
   }
 
   return {

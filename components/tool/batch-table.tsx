@@ -9,6 +9,9 @@ import { BatchProgress } from './batch-progress';
 import { Pane } from './pane';
 
 const FILE_COLUMN_LABEL = 'File';
+/** A name wraps, because the student's name can be at either end of it. */
+const FILE_NAME_CLASS_NAME =
+  'w-max max-w-40 text-left whitespace-normal normal-nums wrap-anywhere sm:max-w-80';
 
 export interface BatchColumn<Result> {
   label: string;
@@ -26,6 +29,9 @@ interface BatchTableProps<Result> {
   rows: readonly BatchRow<Result>[];
   columns: readonly BatchColumn<Result>[];
   csvFileName: string;
+  /** Returns one sentence about the whole batch. */
+  summarizeResults: (results: Result[]) => string;
+  footer: ReactNode;
   onOpen: (row: BatchRow<Result>) => void;
   onClose: () => void;
 }
@@ -56,6 +62,8 @@ export function BatchTable<Result>({
   rows,
   columns,
   csvFileName,
+  summarizeResults,
+  footer,
   onOpen,
   onClose,
 }: BatchTableProps<Result>): ReactNode {
@@ -94,11 +102,14 @@ export function BatchTable<Result>({
     </>
   );
   return (
-    <Pane title="Batch results" actions={actions} className="overflow-hidden">
+    <Pane title="Batch results" actions={actions} footer={footer} className="overflow-hidden">
       <div className="px-4 py-3">
-        <BatchProgress rows={rows} />
+        <BatchProgress
+          rows={rows}
+          summary={summarizeResults(rows.flatMap(({ result }) => result ?? []))}
+        />
       </div>
-      <Table label="Results by file" className="max-h-[28rem]">
+      <Table label="Results by file" className="max-h-[29.5rem]">
         <thead>
           <tr>
             {labels.map((label) => {
@@ -131,7 +142,9 @@ export function BatchTable<Result>({
             const { id, fileName, result, error } = row;
             return result === undefined ? (
               <tr key={id}>
-                <TableCell className="max-w-64 truncate font-medium">{fileName}</TableCell>
+                <TableCell>
+                  <span className={`block font-medium ${FILE_NAME_CLASS_NAME}`}>{fileName}</span>
+                </TableCell>
                 <TableCell colSpan={columns.length} className="text-danger">
                   {error ?? <Spinner className="text-muted-foreground" />}
                 </TableCell>
@@ -140,11 +153,13 @@ export function BatchTable<Result>({
               <tr key={id} className="hover:bg-background">
                 <TableCell>
                   <Button variant="link" size="inline" onClick={() => onOpen(row)}>
-                    <span className="max-w-56 truncate">{fileName}</span>
+                    <span className={FILE_NAME_CLASS_NAME}>{fileName}</span>
                   </Button>
                 </TableCell>
                 {columns.map(({ label, getValue, render }) => (
-                  <TableCell key={label}>{render?.(result) ?? getValue(result) ?? 'N/A'}</TableCell>
+                  <TableCell key={label} className="whitespace-nowrap">
+                    {render?.(result) ?? getValue(result) ?? 'N/A'}
+                  </TableCell>
                 ))}
               </tr>
             );

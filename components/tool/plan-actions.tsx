@@ -32,6 +32,8 @@ interface PlanActionsProps {
   meterLabel?: string;
   /** What Premium adds to this tool. */
   benefits: readonly string[];
+  /** Replaces the general words for a request that is over the monthly limit. */
+  limitMessage?: string;
   /** Buttons between the meter and the upgrade button. */
   children?: ReactNode;
 }
@@ -41,6 +43,7 @@ export function PlanActions({
   plan,
   meterLabel = 'Words this month',
   benefits,
+  limitMessage,
   children,
 }: PlanActionsProps): ReactNode {
   return (
@@ -53,6 +56,7 @@ export function PlanActions({
         onOpenChange={plan.closeUpgrade}
         benefits={benefits}
         isOverMonthlyLimit={plan.upgradeReason === 'limit'}
+        limitMessage={limitMessage}
       />
     </>
   );

@@ -21,11 +21,13 @@ export function upgradeToPremium(): void {
 interface UpgradeDialogProps extends DialogControl {
   /** Says that the current text does not fit in what is left of the free monthly limit. */
   isOverMonthlyLimit?: boolean;
+  limitMessage?: string;
   benefits?: readonly string[];
 }
 
 export function UpgradeDialog({
   isOverMonthlyLimit,
+  limitMessage = 'This text is more than you have left this month.',
   benefits = GENERAL_BENEFITS,
   ...control
 }: UpgradeDialogProps): ReactNode {
@@ -53,8 +55,7 @@ export function UpgradeDialog({
     >
       {isOverMonthlyLimit && (
         <Notice tone="warning" title="Monthly limit reached" className="mb-4">
-          This text is more than you have left this month. The free limit starts again on the first
-          of next month.
+          {limitMessage} The free limit starts again on the first of next month.
         </Notice>
       )}
       <ul className="grid gap-2.5 text-sm">

@@ -1,6 +1,6 @@
 import { CircleAlert, FileText, X } from 'lucide-react';
 import type { ReactNode } from 'react';
-import { IconButton, Spinner } from '@/components/ui/button';
+import { Button, IconButton, Spinner } from '@/components/ui/button';
 import { Progress } from '@/components/ui/progress';
 import type { Upload } from '@/hooks/use-uploads';
 import { formatKilobytes } from '@/lib/client/format';
@@ -56,10 +56,21 @@ export function UploadList({ uploads, onLoad, onRemove }: UploadListProps): Reac
       aria-label="Uploaded files"
       className="flex max-h-24 shrink-0 flex-wrap gap-1.5 overflow-y-auto border-b px-4 py-2"
     >
+      {uploads.length > 2 && (
+        <li>
+          <Button
+            size="small"
+            className="h-7 rounded-sm text-xs"
+            onClick={() => uploads.forEach(({ id }) => onRemove(id))}
+          >
+            Remove all {uploads.length} files
+          </Button>
+        </li>
+      )}
       {uploads.map((upload) => (
         <li
           key={upload.id}
-          className="flex max-w-64 items-center gap-0.5 rounded-sm bg-muted pl-2 text-xs"
+          className="flex max-w-72 items-center gap-0.5 rounded-sm bg-muted pl-2 text-xs"
         >
           <UploadSummary upload={upload} onLoad={onLoad} />
           <IconButton

@@ -19,3 +19,24 @@ export function takeOfferedText(toolId: string): OfferedText | undefined {
   pendingTexts.delete(toolId);
   return content;
 }
+
+/** A file of a batch. It has `error` in place of `text` when it could not be read. */
+export interface BatchFile {
+  id: number;
+  name: string;
+  text?: string;
+  error?: string;
+}
+
+const pendingFiles = new Map<string, BatchFile[]>();
+
+/** Like `offerTextToTool`, for a whole batch. */
+export function offerFilesToTool(toolId: string, files: BatchFile[]): void {
+  pendingFiles.set(toolId, files);
+}
+
+export function takeOfferedFiles(toolId: string): BatchFile[] | undefined {
+  const files = pendingFiles.get(toolId);
+  pendingFiles.delete(toolId);
+  return files;
+}

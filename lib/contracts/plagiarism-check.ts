@@ -72,7 +72,7 @@ export const plagiarismSourceSchema = z.object({
   origin: z.enum(SOURCE_ORIGINS),
   title: z.string(),
   /** An http or https address. Null for a document, and for a work that has none. */
-  url: z.nullable(z.string()),
+  url: z.nullable(z.string().check(z.regex(/^https?:\/\//))),
   /** The host name of `url`. */
   domain: z.nullable(z.string()),
   /** `matchedWords` as a share of `scoredWordCount`. Sources can overlap, so these do not add up. */
