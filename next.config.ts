@@ -26,6 +26,7 @@ export default function createNextConfig(phase: string): NextConfig {
     'Permissions-Policy': 'camera=(), geolocation=(), microphone=()',
     'Referrer-Policy': 'no-referrer',
     'X-Content-Type-Options': 'nosniff',
+    'X-Frame-Options': 'DENY',
   }).map(([key, value]) => ({ key, value }));
 
   return {
