@@ -7,6 +7,14 @@ const ORIGIN = `http://localhost:${PORT}`;
 
 const isListening = () => fetch(`${ORIGIN}/api/health`).then(Boolean, () => false);
 
+test('a page allows no other origin, no framing and no type sniffing', async ({ request }) => {
+  expect((await request.get('/')).headers()).toMatchObject({
+    'content-security-policy': expect.stringMatching(/^default-src 'self';(?!.*(?:http|\*))/),
+    'x-content-type-options': 'nosniff',
+    'x-frame-options': 'DENY',
+  });
+});
+
 test('SIGTERM to npm start finishes the open request, then stops the server', async () => {
   const env = { ...process.env, PORT: String(PORT), WORKER_COUNT: '1' };
   const server = spawn('npm', ['start'], { env, stdio: 'ignore' });
