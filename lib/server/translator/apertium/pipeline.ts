@@ -29,13 +29,24 @@ interface PendingFrame {
 
 // $1 is the mode file; text only ever goes to stdin. The stream is diverted through descriptor 3
 // before transfer. The mode's own $1 is the generator's option, and -g marks unknown words. The
-// shell closes its stdout, so that the exit of the last stage is seen.
+// process group is killed when any stage exits, and when this process closes descriptor 4.
 const SCRIPT = String.raw`
-  stages=$(apertium-wblank-mode -z "$1" | sed 's/| \(apertium-transfer -z -b\)/>\&3 \& <\&3 \1/')
+  run_stage() { "$@"; kill -KILL 0; }
+  stages=$(apertium-wblank-mode -z "$1" | sed '
+    s/| /| run_stage /g
+    s/| \(run_stage apertium-transfer -z -b\)/>\&3 \& <\&3 \1/')
   set -- -g
-  eval "<&0 $stages &"
-  exec >&-
-  wait`;
+  eval "<&0 run_stage $stages &"
+  read -u 4
+  kill -KILL 0`;
+
+function killProcessGroup(groupId: number): void {
+  try {
+    process.kill(-groupId, 'SIGKILL');
+  } catch (error) {
+    if ((error as NodeJS.ErrnoException).code !== 'ESRCH') throw error;
+  }
+}
 
 function readFrames(stream: Socket, onFrame: (frame: string) => void): void {
   let partialFrame = '';
@@ -46,21 +57,22 @@ function readFrames(stream: Socket, onFrame: (frame: string) => void): void {
   });
 }
 
-/** Every stage exits at the end of its input, so none outlives this process, even after SIGKILL. */
+/** No stage outlives this process, even when the stage hangs and this process gets SIGKILL. */
 export function startPipeline(mode: Mode, timeouts: PipelineTimeouts): Pipeline {
   const selectTranslations = readLexicalSelector(mode);
   const child = spawn('bash', ['-c', SCRIPT, 'apertium', mode.filePath], {
     env: { ...process.env, LC_ALL: 'C.UTF-8' },
-    stdio: ['pipe', 'pipe', 'ignore', 'pipe'],
+    stdio: ['pipe', 'pipe', 'ignore', 'pipe', 'pipe'],
     detached: true,
   });
-  const [input, output, , bilingualStream] = child.stdio as unknown as [
+  const [input, output, , bilingualStream, livenessStream] = child.stdio as unknown as [
     Socket,
     Socket,
     null,
     Socket,
+    Socket,
   ];
-  const streams = [input, output, bilingualStream];
+  const streams = [input, output, bilingualStream, livenessStream];
   // Only the timer of a pending frame keeps the event loop alive.
   for (const handle of [child, ...streams]) handle.unref();
 
@@ -74,9 +86,7 @@ export function startPipeline(mode: Mode, timeouts: PipelineTimeouts): Pipeline 
     if (!isOpen) return;
     isOpen = false;
     clearTimeout(timer);
-    // The group exists until the shell is reaped, which sets one of these two codes.
-    const isRunning = child.exitCode === null && child.signalCode === null;
-    if (child.pid !== undefined && isRunning) process.kill(-child.pid, 'SIGKILL');
+    if (child.pid !== undefined) killProcessGroup(child.pid);
     for (const stream of streams) stream.destroy();
     const error = new Error(`The Apertium pipeline of ${mode.filePath} closed before it answered.`);
     for (const frame of pendingFrames.splice(0)) frame.reject(error);
@@ -107,7 +117,7 @@ export function startPipeline(mode: Mode, timeouts: PipelineTimeouts): Pipeline 
   }
 
   for (const emitter of [child, ...streams]) emitter.on('error', close);
-  output.on('end', close);
+  child.on('exit', close);
   readFrames(output, receiveFrame);
   readFrames(bilingualStream, (frame) => bilingualStream.write(`${selectTranslations(frame)}\0`));
 

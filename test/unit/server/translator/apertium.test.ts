@@ -1,5 +1,6 @@
 import { execFileSync, spawn } from 'node:child_process';
 import { once } from 'node:events';
+import { setImmediate } from 'node:timers/promises';
 import fc from 'fast-check';
 import { describe, expect, test, vi } from 'vitest';
 import { createApertiumEngine } from '@/lib/server/translator/apertium/engine';
@@ -16,16 +17,33 @@ function createApertiumTranslator(timeouts) {
 }
 
 /** Lists the live processes of a pipeline's process group, oldest first. */
-function listProcessIds(groupId) {
-  return execFileSync('ps', ['-e', '-o', 'pid=,pgid=,stat='], { encoding: 'utf8' })
+function listProcesses(groupId) {
+  return execFileSync('ps', ['-e', '-o', 'pid=,pgid=,stat=,comm='], { encoding: 'utf8' })
     .split('\n')
     .map((line) => line.trim().split(/\s+/))
     .filter(([, group, state]) => Number(group) === groupId && !state.startsWith('Z'))
-    .map(([processId]) => Number(processId));
+    .map(([processId, , , command]) => ({ processId: Number(processId), command }));
+}
+
+function signalProcess(groupId, command, signal) {
+  const { processId } = listProcesses(groupId).find((entry) => entry.command.endsWith(command));
+  process.kill(processId, signal);
+}
+
+function waitUntilGroupEnds(groupId) {
+  return vi.waitFor(() => expect(listProcesses(groupId)).toEqual([]), WAIT_OPTIONS);
+}
+
+/** Starts the English to Spanish pipeline of `translator`, and returns its process group's id. */
+async function startGroup({ pool, translate }) {
+  await translate('The dog eats.', 'en', 'es');
+  return pool.listOpenPipelines().at(-1).processId;
 }
 
 describe.skipIf(!checkApertium())('Apertium', () => {
-  const { pool, translate, translateText } = createApertiumTranslator();
+  // The frame timeout exceeds the test timeout, so that it cannot be what detects a crash.
+  const translator = createApertiumTranslator({ idleTimeoutMs: 600_000, frameTimeoutMs: 600_000 });
+  const { pool, translate, translateText } = translator;
 
   test('translates a sentence and names the engine', async () => {
     expect(await translate('The dog eats red apples.', 'en', 'es')).toMatchObject({
@@ -152,24 +170,44 @@ describe.skipIf(!checkApertium())('Apertium', () => {
     expect(pool.listOpenPipelines()).toHaveLength(3);
   });
 
-  test.each([
-    ['first', 1],
-    ['last', -1],
-  ])('recovers after its %s stage crashes', async (_, index) => {
-    vi.spyOn(console, 'error').mockImplementation(() => {});
-    await translate('The dog eats.', 'en', 'es');
-    process.kill(listProcessIds(pool.listOpenPipelines().at(-1).processId).at(index), 'SIGKILL');
+  test.each(['lrx-proc', 'bash'])('recovers after %s is killed while idle', async (command) => {
+    const groupId = await startGroup(translator);
+    signalProcess(groupId, command, 'SIGKILL');
+    await waitUntilGroupEnds(groupId);
     expect(await translateText('The cat eats.', 'en', 'es')).toBe('El gato come.');
   });
 
-  test('ends the processes of an idle pipeline', async () => {
-    const translator = createApertiumTranslator({ idleTimeoutMs: 1000, frameTimeoutMs: 20_000 });
-    await translator.pool.translateFrames(installedModes[0], ['dog.[]']);
-    const [{ processId }] = translator.pool.listOpenPipelines();
-    await vi.waitFor(() => expect(listProcessIds(processId)).toEqual([]), WAIT_OPTIONS);
+  test('retries a request during which a stage is killed', async () => {
+    vi.spyOn(console, 'error').mockImplementation(() => {});
+    const groupId = await startGroup(translator);
+    signalProcess(groupId, 'lrx-proc', 'SIGSTOP');
+    const answer = pool.translateFrames(installedModes[0], ['cat.[]']);
+    await setImmediate();
+    signalProcess(groupId, 'lrx-proc', 'SIGKILL');
+    expect(await answer).toEqual(['Gato.[]']);
+    await waitUntilGroupEnds(groupId);
   });
 
-  test('ends its processes when the server is killed', async () => {
+  test('retries a request during which a stage hangs', async () => {
+    vi.spyOn(console, 'error').mockImplementation(() => {});
+    const groupId = await startGroup(translator);
+    signalProcess(groupId, 'lrx-proc', 'SIGSTOP');
+    vi.useFakeTimers({ toFake: ['setTimeout', 'clearTimeout'] });
+    const answer = pool.translateFrames(installedModes[0], ['cat.[]']);
+    await setImmediate();
+    vi.runOnlyPendingTimers();
+    vi.useRealTimers();
+    expect(await answer).toEqual(['Gato.[]']);
+    await waitUntilGroupEnds(groupId);
+  });
+
+  test('ends the processes of an idle pipeline', async () => {
+    const idlePool = createPipelinePool({ idleTimeoutMs: 100, frameTimeoutMs: 20_000 });
+    await idlePool.translateFrames(installedModes[0], ['dog.[]']);
+    await waitUntilGroupEnds(idlePool.listOpenPipelines()[0].processId);
+  });
+
+  test('ends its processes when the server is killed, even one that hangs', async () => {
     const script = `
       import { startPipeline } from '@/lib/server/translator/apertium/pipeline';
       const pipeline = startPipeline(${JSON.stringify(installedModes[0])}, { idleTimeoutMs: 60000, frameTimeoutMs: 60000 });
@@ -184,8 +222,8 @@ describe.skipIf(!checkApertium())('Apertium', () => {
       script,
     ]);
     const groupId = Number(await once(server.stdout, 'data'));
-    expect(listProcessIds(groupId)).not.toEqual([]);
+    signalProcess(groupId, 'lrx-proc', 'SIGSTOP');
     server.kill('SIGKILL');
-    await vi.waitFor(() => expect(listProcessIds(groupId)).toEqual([]), WAIT_OPTIONS);
+    await waitUntilGroupEnds(groupId);
   });
 });
