@@ -4,15 +4,20 @@ import { getDateParts, parseDate } from '@/lib/bibliography/dates';
 import { findDoi } from '@/lib/bibliography/identifiers';
 import type { TextRun } from '@/lib/bibliography/text-runs';
 import type { CitationStyleId } from '@/lib/contracts/citation';
-import { readLocale, readStyle } from './styles';
+import { readLocale, readStyle, removeListRules } from './styles';
 
 /** APA, which prints the most, lists 19 names and the last one when there are over 20. */
 const MAX_PRINTED_NAME_COUNT = 21;
 const ENGLISH_LANGUAGE = /^(?:en|american|british|canadian|australian|u[sk]english)/i;
 const EMPTY_OUTPUT = /\[NO_PRINTED_FORM\]|\[CSL STYLE ERROR[^\]]*\]/g;
 
-/** citeproc reads tags in a field as markup, and turns "²" into `<sup>2</sup>`. */
-const REWRITTEN_CHARACTER = new RegExp(`[<>]|${CSL.SUPERSCRIPTS_REGEXP.source}`, 'g');
+/** The last character of a word such as "constructor", which citeproc would use as an object key. */
+const INHERITED_KEY_END = String.raw`\w\b(?<=\b(?:${Object.getOwnPropertyNames(Object.prototype).join('|')}))`;
+/** citeproc also reads tags in a field as markup, and turns "²" into `<sup>2</sup>`. */
+const REWRITTEN_CHARACTER = new RegExp(
+  `${INHERITED_KEY_END}|[<>]|${CSL.SUPERSCRIPTS_REGEXP.source}`,
+  'g',
+);
 /** Each such character passes through citeproc as a private-use character at this offset. */
 const PRIVATE_USE_OFFSET = 0xf0000;
 const PRIVATE_USE_CHARACTER = /[\u{F0000}-\u{FFFFD}]/gu;
@@ -107,15 +112,14 @@ function convertHtmlToRuns(html: string): TextRun[] {
   return runs;
 }
 
-/** Building an engine costs ten times a citation, so each style keeps one. */
-const idleEngines = new Map<CitationStyleId, Engine>();
+/** Building an engine costs ten times a citation, so each form of each style keeps one. */
+const idleEngines = new Map<string, Engine>();
 const activeItems = new Map<string, object>();
 
-function takeEngine(styleId: CitationStyleId): Engine {
-  const engine = idleEngines.get(styleId);
-  idleEngines.delete(styleId);
+function createEngine(styleId: CitationStyleId, isSingleWork: boolean): Engine {
   const system = { retrieveItem: (id: string) => activeItems.get(id), retrieveLocale: readLocale };
-  return engine ?? new CSL.Engine(system, readStyle(styleId), 'en-US');
+  const style = readStyle(styleId);
+  return new CSL.Engine(system, isSingleWork ? removeListRules(style) : style, 'en-US');
 }
 
 /**
@@ -131,7 +135,10 @@ export function withProcessor<Result>(
   const ids = [...itemsById.keys()];
   const internalIds = new Map(ids.map((id, index) => [id, `item${index}`]));
   const externalIds = new Map(ids.map((id, index) => [`item${index}`, id]));
-  const engine = takeEngine(styleId);
+  const isSingleWork = ids.length === 1;
+  const engineKey = `${styleId} ${isSingleWork}`;
+  const engine = idleEngines.get(engineKey) ?? createEngine(styleId, isSingleWork);
+  idleEngines.delete(engineKey);
   try {
     for (const [index, item] of [...itemsById.values()].entries()) {
       activeItems.set(`item${index}`, prepareItem(item, `item${index}`));
@@ -158,7 +165,7 @@ export function withProcessor<Result>(
         ),
     });
     engine.restoreProcessorState();
-    idleEngines.set(styleId, engine);
+    idleEngines.set(engineKey, engine);
     return result;
   } finally {
     activeItems.clear();

@@ -22,6 +22,11 @@ export function readStyle(styleId: CitationStyleId): string {
   return readFileSync(resolveDataPath(`citation/${STYLE_DEFINITIONS[styleId].cslId}.csl`), 'utf8');
 }
 
+/** Removes the sorting and disambiguation of `style`. A single work needs neither, and both are slow. */
+export function removeListRules(style: string): string {
+  return style.replaceAll(/<sort>.*?<\/sort>| disambiguate-[\w-]+="true"/gs, '');
+}
+
 export function readLocale(language: string): string {
   return readFileSync(resolveDataPath(`citation/locales-${language}.xml`), 'utf8');
 }

@@ -1,18 +1,18 @@
 import type { ParsedEntry } from '@/lib/bibliography/csl';
-import { readBibtex } from '@/lib/bibliography/read-bibtex';
 import { readRis } from '@/lib/bibliography/read-ris';
 import { isRis } from '@/lib/bibliography/reference-formats';
 import { formatBibliography } from './bibliography';
 
-function readReferenceEntries(text: string): ParsedEntry[] {
-  return isRis(text) ? readRis(text) : readBibtex(text);
+async function readReferenceEntries(text: string): Promise<ParsedEntry[]> {
+  if (isRis(text)) return readRis(text);
+  // The BibTeX parser is large, and few requests need it.
+  const { readBibtex } = await import('@/lib/bibliography/read-bibtex');
+  return readBibtex(text);
 }
 
 export const citationTasks = { formatBibliography, readReferenceEntries };
 
 export function warmUpCitation(): void {
   const item = { type: 'book', title: 'Rivers', author: [{ family: 'Ruiz', given: 'Ana' }] };
-  for (const format of ['apa', 'mla', 'chicago', 'harvard'] as const) {
-    formatBibliography({ items: [item], format, citations: [] });
-  }
+  formatBibliography({ items: [item], format: 'apa', citations: [] });
 }

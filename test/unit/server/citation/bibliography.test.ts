@@ -182,3 +182,22 @@ test('gives one entry for each item that the contract accepts', () => {
     { numRuns: 50 },
   );
 });
+
+test.each(['constructor', 'Constructor', 'toString', '__proto__'])(
+  'cites a work whose name, title and language are %s',
+  (word) => {
+    const item = { ...createBook(word, [{ family: word, given: word }]), language: word };
+    for (const format of CITATION_STYLE_IDS) {
+      const { entries } = formatRequest({ items: [item, ARTICLE], format });
+      const entry = entries.find(({ id }) => id === word);
+      expect(entry?.fullCitation.toLowerCase()).toContain(word.toLowerCase());
+    }
+  },
+);
+
+test.each(CITATION_STYLE_IDS)('formats a work alone as it does in a list, in %s', (format) => {
+  const otherBook = createBook('Zinc', [{ family: 'Zorn', given: 'Eva' }]);
+  expect(formatRequest({ items: [ARTICLE], format }).entries[0]).toEqual(
+    formatRequest({ items: [ARTICLE, otherBook], format }).entries[0],
+  );
+});
