@@ -2,6 +2,9 @@ import type { SummarizeRequest, SummarizeResponse } from '@/lib/contracts/summar
 import { mapSequentially, type TaskRunner } from '@/lib/server/worker/task-runner';
 import type { summarizerTasks } from './tasks';
 
+/** In UTF-16 units: about 15,000 words, which take a worker as long as one grammar chunk. */
+const MAX_SINGLE_TASK_LENGTH = 100_000;
+
 export interface SummarizerService {
   summarize(request: SummarizeRequest, signal: AbortSignal): Promise<SummarizeResponse>;
 }
@@ -11,19 +14,14 @@ export function createSummarizerService(
 ): SummarizerService {
   return {
     async summarize(request, signal) {
+      if (request.text.length <= MAX_SINGLE_TASK_LENGTH) {
+        return runTask('summarizeText', request, signal);
+      }
       const { language, chunks } = await runTask('planSummary', request, signal);
       const analyses = await mapSequentially(chunks, (chunk) =>
         runTask('analyzeChunk', { chunk, language, keywords: request.keywords }, signal),
       );
-      const sentences = analyses.flatMap((analysis) => analysis.sentences);
-      const summary = await runTask('composeSummary', { request, sentences }, signal);
-      const originalLength = analyses.reduce((sum, analysis) => sum + analysis.wordCount, 0);
-      const keptShare = originalLength === 0 ? 1 : summary.summaryLength / originalLength;
-      return {
-        ...summary,
-        originalLength,
-        reduction: Math.round(100 * Math.max(0, 1 - keptShare)),
-      };
+      return runTask('composeSummary', { request, analyses }, signal);
     },
   };
 }

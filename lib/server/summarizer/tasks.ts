@@ -30,8 +30,6 @@ interface ChunkAnalysis {
   wordCount: number;
 }
 
-type ComposedSummary = Pick<SummarizeResponse, 'summary' | 'summaryLength' | 'sentences'>;
-
 function identifyLanguage(text: string): string {
   const detectedLanguage = detectLanguage(text)?.language;
   if (detectedLanguage !== undefined) return detectedLanguage;
@@ -79,9 +77,10 @@ function analyzeChunk(input: {
 
 function composeSummary(input: {
   request: SummarizeRequest;
-  sentences: AnalyzedSentence[];
-}): ComposedSummary {
-  const { request, sentences } = input;
+  analyses: ChunkAnalysis[];
+}): SummarizeResponse {
+  const { request, analyses } = input;
+  const sentences = analyses.flatMap((analysis) => analysis.sentences);
   const spans = rankSentences(sentences, computeSentenceCount(sentences.length, request)).sort(
     compareSpans,
   );
@@ -90,14 +89,24 @@ function composeSummary(input: {
     chosenSentences.map((sentence) => sentence.text),
     request.mode,
   );
-  return { summary, summaryLength: countWords(summary), sentences: chosenSentences };
+  const summaryLength = countWords(summary);
+  const originalLength = analyses.reduce((sum, analysis) => sum + analysis.wordCount, 0);
+  const keptShare = originalLength === 0 ? 1 : summaryLength / originalLength;
+  const reduction = Math.round(100 * Math.max(0, 1 - keptShare));
+  return { summary, summaryLength, sentences: chosenSentences, originalLength, reduction };
 }
 
-export const summarizerTasks = { planSummary, analyzeChunk, composeSummary };
+/** Runs the three other tasks as one, which saves copying their results between threads. */
+function summarizeText(request: SummarizeRequest): SummarizeResponse {
+  const { language, chunks } = planSummary(request);
+  const { keywords } = request;
+  const analyses = chunks.map((chunk) => analyzeChunk({ chunk, language, keywords }));
+  return composeSummary({ request, analyses });
+}
+
+export const summarizerTasks = { planSummary, analyzeChunk, composeSummary, summarizeText };
 
 export function warmUpSummarizer(): void {
   const text = 'We propose a method for rivers. Its measurements were surprisingly consistent.';
-  const request: SummarizeRequest = { text, length: 'short', mode: 'paragraph', keywords: [] };
-  const sentences = analyzeSentences(findCandidates(text), identifyLanguage(text), []);
-  composeSummary({ request, sentences });
+  summarizeText({ text, length: 'short', mode: 'paragraph', keywords: [] });
 }

@@ -56,6 +56,7 @@ describe('summary length', () => {
 
   it('counts every word of a text that spans several chunks', async () => {
     const text = `A heading\n\n${buildLongText(2000)}\n\nTable 1: The end`;
+    expect(text.length).toBeGreaterThan(100_000);
     expect((await summarize(text)).originalLength).toBe(countWords(text));
   });
 });
