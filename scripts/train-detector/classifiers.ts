@@ -1,11 +1,7 @@
 import { computeZScore, expandZScore, type MeasureScale } from '@/lib/server/detector/model';
-import {
-  averageBy,
-  computeStandardDeviation,
-  countOccurrences,
-  mapKeys,
-} from '@/lib/server/detector/statistics';
+import { averageBy, computeStandardDeviation, mapKeys } from '@/lib/server/detector/statistics';
 import { STYLE_MEASURE_NAMES, type StyleMeasureName } from '@/lib/server/detector/style-measures';
+import { countValues } from '@/lib/text/value-counts';
 import type { Label } from './corpus';
 import type { Example } from './examples';
 import { fitLinearSvm, type FeatureVector, type LinearWeights, type SvmSample } from './linear-svm';
@@ -61,7 +57,7 @@ export function encodeExample(example: Example, scales: MeasureScales): EncodedE
 
 function createSamples(examples: readonly EncodedExample[]): SvmSample[] {
   const getStratum = ({ row }: Example): string => `${row.domain} ${row.label}`;
-  const stratumSizes = countOccurrences(examples.map(getStratum));
+  const stratumSizes = countValues(examples.map(getStratum));
   return examples.map((vector) => {
     const balance =
       (REFERENCE_DOMAIN_SIZE / (stratumSizes.get(getStratum(vector)) ?? 1)) **

@@ -23,7 +23,7 @@ import {
 
 const UNSCORED_SENTENCE: SentenceScore = { score: 0, classification: 'human', patterns: [] };
 
-export interface SectionInput {
+interface SectionInput {
   section: Chunk;
   /** Applies to a window whose language cannot be detected. */
   language: string;

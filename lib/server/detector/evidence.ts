@@ -5,7 +5,7 @@ import { weighNgrams, type ClassValues } from './ngram-table';
 import { mapKeys, sumBy } from './statistics';
 import { STYLE_MEASURE_NAMES, STYLE_MEASURES, type StyleMeasureName } from './style-measures';
 
-export interface MeasureEvidence {
+interface MeasureEvidence {
   zScore: number;
   contribution: number;
 }

@@ -23,7 +23,7 @@ export interface NgramTable {
   refined: Int16Array;
 }
 
-export interface NgramWeights {
+interface NgramWeights {
   /** The summed weights of the distinct n-grams of each group. */
   groups: Record<FeatureGroup, ClassValues>;
   /** For each sentence and token, the weights of the n-grams that end at the token. */

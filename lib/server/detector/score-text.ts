@@ -5,14 +5,14 @@ import { FEATURE_GROUP_NAMES, FEATURE_GROUPS } from './feature-groups';
 import { splitIntoSections } from './sections';
 import { computeVerdict } from './verdict';
 
-export interface DetectorSignal {
+interface DetectorSignal {
   /** For the reader, such as "Word choice". */
   name: string;
   /** From 0 to 100, on the scale of the overall score. */
   score: number;
 }
 
-export interface TextScore {
+interface TextScore {
   /** The `overallScore` of /api/ai-detect. It is 0, and not to be shown, when inconclusive. */
   score: number;
   classification: Classification;

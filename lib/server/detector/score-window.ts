@@ -32,7 +32,7 @@ export interface SentenceScore {
 }
 
 /** A notable style measure. A positive `contribution` points to AI. */
-export interface Trait {
+interface Trait {
   group: FeatureGroup;
   description: string;
   contribution: number;

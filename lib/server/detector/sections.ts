@@ -6,7 +6,7 @@ import { sliceSpan } from '@/lib/text/span';
 /** About 5,000 English words. A text of one section has the same windows in any formatting. */
 const MAX_SECTION_LENGTH = 30_000;
 
-export interface SectionedText {
+interface SectionedText {
   /** Each is one worker task. */
   sections: Chunk[];
   nonProseSpans: UnscoredSpan[];

@@ -1,3 +1,5 @@
+import { countValues } from '@/lib/text/value-counts';
+
 export function sumBy<Item>(items: readonly Item[], getValue: (item: Item) => number): number {
   return items.reduce((sum, item) => sum + getValue(item), 0);
 }
@@ -34,15 +36,9 @@ export function clampValue(value: number, minimum: number, maximum: number): num
   return Math.min(maximum, Math.max(minimum, value));
 }
 
-export function countOccurrences<Key>(keys: Iterable<Key>): Map<Key, number> {
-  const counts = new Map<Key, number>();
-  for (const key of keys) counts.set(key, (counts.get(key) ?? 0) + 1);
-  return counts;
-}
-
 /** Returns at most `limit` distinct keys, most frequent first. */
 export function listMostFrequent<Key>(keys: Iterable<Key>, limit: number): Key[] {
-  return Array.from(countOccurrences(keys))
+  return Array.from(countValues(keys))
     .sort((left, right) => right[1] - left[1])
     .slice(0, limit)
     .map(([key]) => key);

@@ -3,7 +3,7 @@ import { readTable } from '@/lib/server/data-tables';
 import type { Span } from '@/lib/text/span';
 import { tokenizeSentence, type Token } from './tokens';
 
-export const stockPhraseRowSchema = z.object({ phrase: z.string().check(z.minLength(2)) });
+const stockPhraseRowSchema = z.object({ phrase: z.string().check(z.minLength(2)) });
 
 /** The token texts of each phrase, by its first token, longest first. */
 export type StockPhraseIndex = ReadonlyMap<string, string[][]>;

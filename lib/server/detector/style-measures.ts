@@ -15,7 +15,7 @@ const UNCOMMON_WORD_FREQUENCY = 45;
 const RARE_WORD_FREQUENCY = 2;
 
 /** The tokens of one window, in the forms that the measures read. */
-export interface StyleSample {
+interface StyleSample {
   sentences: AnnotatedToken[][];
   sentenceLengths: number[];
   tokens: AnnotatedToken[];
@@ -25,7 +25,7 @@ export interface StyleSample {
   stockPhraseCount: number;
 }
 
-export interface StyleMeasure {
+interface StyleMeasure {
   group: FeatureGroup;
   /** Noun phrases for the reader, for a value below and above the training mean. */
   descriptions: [low: string, high: string];

@@ -23,12 +23,12 @@ export interface TaskContext {
   signal: AbortSignal;
 }
 
-export interface SubmittedText extends PreparedText {
+interface SubmittedText extends PreparedText {
   text: string;
   languages: string[];
 }
 
-export interface TokenizedCandidate extends Candidate {
+interface TokenizedCandidate extends Candidate {
   tokens: PackedTokens;
 }
 

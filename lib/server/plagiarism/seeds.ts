@@ -13,7 +13,7 @@ export interface Seed {
 }
 
 /** The bigrams of a submitted text. Those with the same key form a group. */
-export interface BigramIndex {
+interface BigramIndex {
   groupIdsByKey: Map<number, number>;
   /** By group id. */
   groupBigrams: number[][];
@@ -35,7 +35,7 @@ function findNextContentWord({ kinds }: Tokens, index: number): number {
   return nextIndex;
 }
 
-/** The key ignores the order of the two words. Its 30 bits fit an unboxed integer. */
+/** A bigram's key ignores the order of the two words. Its 30 bits fit an unboxed integer. */
 function visitBigrams(tokens: Tokens, visitBigram: (bigram: number, key: number) => void): void {
   const { terms } = tokens;
   let first = findNextContentWord(tokens, -1);

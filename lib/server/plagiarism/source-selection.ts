@@ -19,7 +19,7 @@ export interface AlignedSource {
   passages: PlagiarismPassage[];
 }
 
-export interface SourceSelection<Source> {
+interface SourceSelection<Source> {
   sources: Source[];
   /** Of the words that a counted passage matches. */
   matchedWordCount: number;

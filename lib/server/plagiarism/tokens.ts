@@ -5,7 +5,7 @@ import type { Span } from '@/lib/text/span';
 import { getStopWords, normalizeWord, removeClitics } from '@/lib/text/stop-words';
 import type { Word } from '@/lib/text/words';
 
-export const FUNCTION_WORD = 0;
+const FUNCTION_WORD = 0;
 export const CONTENT_WORD = 1;
 /** It starts no match and is not scored. */
 export const EXCLUDED_WORD = 2;

@@ -5,7 +5,7 @@ const SENTENCES_PER_ROOT = { short: 0.55, medium: 1, long: 1.7 };
 /** Beyond this count of candidates, which is about 100,000 words, a summary stops growing. */
 const MAX_COUNTED_CANDIDATES = 5000;
 
-export type LengthOptions = Pick<SummarizeRequest, 'length' | 'mode' | 'sentenceCount'>;
+type LengthOptions = Pick<SummarizeRequest, 'length' | 'mode' | 'sentenceCount'>;
 
 function computePresetCounts(candidateCount: number): Record<SummaryLength, number> {
   const root = Math.sqrt(Math.min(candidateCount, MAX_COUNTED_CANDIDATES));

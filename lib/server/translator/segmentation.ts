@@ -25,7 +25,7 @@ export interface Segment extends Span, SourceSentence {
   phrase?: PhraseTranslation;
 }
 
-export interface SegmentationInput {
+interface SegmentationInput {
   text: string;
   pair: LanguagePair;
   personalTerms: string[];

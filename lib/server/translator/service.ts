@@ -32,7 +32,7 @@ export interface TranslatorService {
   getLanguageSupport: () => Promise<LanguageSupport>;
 }
 
-export interface TranslatorDependencies extends InstalledEngines {
+interface TranslatorDependencies extends InstalledEngines {
   rewrite: Paraphraser;
   grammar: GrammarChecker;
 }

@@ -7,7 +7,7 @@ import { startPipeline, type Pipeline, type PipelineTimeouts } from './pipeline'
 const MAX_PIPELINE_COUNT = 3;
 const DEFAULT_TIMEOUTS: PipelineTimeouts = { idleTimeoutMs: 5 * 60_000, frameTimeoutMs: 15_000 };
 
-export interface PipelinePool {
+interface PipelinePool {
   translateFrames: (mode: Mode, frames: string[]) => Promise<string[]>;
   listOpenPipelines: () => Pipeline[];
 }
