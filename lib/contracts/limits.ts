@@ -6,6 +6,10 @@ export const MAX_TEXT_LENGTH = 1_000_000;
 /** Holds a text of `MAX_TEXT_LENGTH` in which every unit is a six-byte JSON escape. */
 export const MAX_TEXT_BODY_BYTES = 7 * BYTES_PER_MEGABYTE;
 
+/** Holds a full bibliography whose works have 50 authors each. */
+export const MAX_JSON_VALUE_COUNT = 200_000;
+export const MAX_JSON_DEPTH = 64;
+
 export const MAX_FILE_BYTES = 50 * BYTES_PER_MEGABYTE;
 
 export const MAX_PERSONAL_TERM_COUNT = 2000;

@@ -2,7 +2,7 @@ import type { Contract, ContractHandler, ParsedRequest } from '@/lib/contracts/c
 import { ERROR_STATUSES } from '@/lib/contracts/errors';
 import { computeRequestTimeoutMs, MAX_TEXT_BODY_BYTES } from '@/lib/contracts/limits';
 import { logError, logWarning } from './log';
-import { parseJson, readBodyBytes, validateBody } from './request-body';
+import { decodeBody, parseJson, readBodyBytes, validateBody } from './request-body';
 import { isServiceError, ServiceError } from './service-error';
 import { getServices, type Services } from './services';
 
@@ -74,7 +74,7 @@ export function createRouteHandler<C extends Contract>(
 ): RouteHandler {
   return withErrorResponses(async (request) => {
     const bytes = await readBodyBytes(request, contract.maxBodyBytes ?? MAX_TEXT_BODY_BYTES);
-    const body = parseJson(new TextDecoder().decode(bytes), 'body');
+    const body = parseJson(decodeBody(bytes), 'body');
     const parsedRequest = validateBody(contract.requestSchema, body) as ParsedRequest<C>;
     const result = await runWithTimeout(request, bytes.length, (signal) =>
       selectHandler(getServices())(parsedRequest, signal),
