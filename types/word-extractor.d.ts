@@ -44,6 +44,7 @@ declare module 'word-extractor/lib/word-ole-extractor.js' {
     protected _pieces: Piece[];
     protected _boundaries: StoryLengths;
     streamBuffer(stream: unknown): Promise<Buffer>;
+    writePieces(stream: Buffer, tableStream: Buffer): void;
     writeCharacterProperties(stream: Buffer, tableStream: Buffer): void;
     extract(reader: BufferReader): Promise<WordDocument>;
     documentStream(file: CompoundFile, streamName: string): Promise<unknown>;

@@ -3,32 +3,48 @@ import { MAX_FILE_BYTES } from '@/lib/contracts/limits';
 import { FileReadError } from './file-read-error';
 
 const MAX_EXPANDED_BYTES = 2 * MAX_FILE_BYTES;
+/** mammoth takes about 1 kB for each. A heavily formatted thesis has 400,000. */
+const MAX_ELEMENT_COUNT = 1_000_000;
+const LESS_THAN = '<'.charCodeAt(0);
+const SLASH = '/'.charCodeAt(0);
 
-function measureEntry(entry: JSZip.JSZipObject, maxByteCount: number): Promise<number> {
+interface ArchiveSize {
+  byteCount: number;
+  elementCount: number;
+}
+
+function countStartTags(xml: Uint8Array): number {
+  let count = 0;
+  for (let index = xml.indexOf(LESS_THAN); index >= 0; index = xml.indexOf(LESS_THAN, index + 1)) {
+    if (xml[index + 1] !== SLASH) count++;
+  }
+  return count;
+}
+
+/** Adds the size of `entry` to `size`, and rejects as soon as that is over a limit. */
+function addEntrySize(entry: JSZip.JSZipObject, size: ArchiveSize): Promise<void> {
   return new Promise((resolve, reject) => {
-    let byteCount = 0;
     const stream = entry.internalStream('uint8array');
     stream
       .on('data', (chunk) => {
-        byteCount += chunk.length;
-        if (byteCount <= maxByteCount) return;
+        size.byteCount += chunk.length;
+        size.elementCount += countStartTags(chunk);
+        if (size.byteCount <= MAX_EXPANDED_BYTES && size.elementCount <= MAX_ELEMENT_COUNT) return;
         stream.pause();
         reject(new FileReadError('too-large'));
       })
       .on('error', reject)
-      .on('end', () => resolve(byteCount))
+      .on('end', () => resolve())
       .resume();
   });
 }
 
 /**
  * Inflates the ZIP archive `bytes` without keeping the output, since its declared sizes can be false.
- * @throws FileReadError `too-large` when the entries exceed `MAX_EXPANDED_BYTES` in total.
+ * @throws FileReadError `too-large` when the entries exceed `MAX_EXPANDED_BYTES` or `MAX_ELEMENT_COUNT`.
  */
 export async function checkArchiveSize(bytes: Uint8Array): Promise<void> {
   const archive = await JSZip.loadAsync(bytes);
-  let remainingByteCount = MAX_EXPANDED_BYTES;
-  for (const entry of Object.values(archive.files)) {
-    remainingByteCount -= await measureEntry(entry, remainingByteCount);
-  }
+  const size = { byteCount: 0, elementCount: 0 };
+  for (const entry of Object.values(archive.files)) await addEntrySize(entry, size);
 }

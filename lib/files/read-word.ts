@@ -1,8 +1,8 @@
+import { isCompoundFile } from './compound-file';
 import type { DocumentText } from './document-reader';
 import { FileReadError } from './file-read-error';
 
 const ZIP_SIGNATURE = [0x50, 0x4b];
-const COMPOUND_FILE_SIGNATURE = [0xd0, 0xcf, 0x11, 0xe0];
 const RTF_SIGNATURE = new TextEncoder().encode('{\\rtf');
 
 function hasSignature(bytes: Uint8Array, signature: number[] | Uint8Array): boolean {
@@ -15,7 +15,7 @@ function hasSignature(bytes: Uint8Array, signature: number[] | Uint8Array): bool
  */
 export function getWordFormat(bytes: Uint8Array): 'docx' | 'doc' {
   if (hasSignature(bytes, ZIP_SIGNATURE)) return 'docx';
-  if (hasSignature(bytes, COMPOUND_FILE_SIGNATURE)) return 'doc';
+  if (isCompoundFile(bytes)) return 'doc';
   throw new FileReadError(hasSignature(bytes, RTF_SIGNATURE) ? 'unsupported' : 'corrupt');
 }
 

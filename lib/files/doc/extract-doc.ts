@@ -5,9 +5,16 @@ import WordOleExtractor, {
   type StoryLengths,
   type WordDocument,
 } from 'word-extractor/lib/word-ole-extractor.js';
+import { checkCompoundFile } from '@/lib/files/compound-file';
 import { FileReadError } from '@/lib/files/file-read-error';
 import { findSpanIndex } from '@/lib/text/span';
-import { readCharacterRuns, SPRM, type DocStreams, type PropertyRun } from './records';
+import {
+  checkPieceTable,
+  readCharacterRuns,
+  SPRM,
+  type DocStreams,
+  type PropertyRun,
+} from './records';
 
 // The fEncrypted bit of FibBase, in [MS-DOC] 2.5.2.
 const FLAGS_OFFSET = 0x0a;
@@ -54,6 +61,11 @@ class DocExtractor extends WordOleExtractor {
     return super.extractWordDocument(file, stream);
   }
 
+  override writePieces(main: Buffer, table: Buffer): void {
+    checkPieceTable({ main, table });
+    super.writePieces(main, table);
+  }
+
   /** The base class compares 5 bits of a `Sprm`, and so deletes text that has letter spacing. */
   override writeCharacterProperties(main: Buffer, table: Buffer): void {
     this.streams = { main, table };
@@ -76,6 +88,7 @@ class DocExtractor extends WordOleExtractor {
   }
 
   async extractContent(buffer: Buffer): Promise<DocContent> {
+    checkCompoundFile(buffer);
     const document = await this.extract(new BufferReader(buffer));
     const { file, streams, characterRuns } = this;
     if (!file || !streams) throw new FileReadError('corrupt');

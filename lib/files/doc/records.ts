@@ -1,4 +1,5 @@
 // Reads the formatting records of a Word 97-2003 file. The names in comments are those of [MS-DOC].
+import { FileReadError } from '@/lib/files/file-read-error';
 import type { Span } from '@/lib/text/span';
 
 export interface DocStreams {
@@ -35,6 +36,7 @@ const FIB_OFFSETS = {
   footnoteTexts: 0xb2,
   characterPages: 0xfa,
   paragraphPages: 0x102,
+  pieces: 0x1a2,
   endnoteReferences: 0x20a,
   endnoteTexts: 0x212,
   lists: 0x2e2,
@@ -43,6 +45,8 @@ const FIB_OFFSETS = {
 const PAGE_SIZE = 512;
 /** By `Sprm.spra`. An operand of size 0 starts with its own size. */
 const OPERAND_SIZES = [1, 1, 2, 4, 2, 2, 0, 3];
+const PRC_TYPE = 1;
+const PIECE_SIZE = 8;
 const LIST_SIZE = 28;
 const LEVEL_SIZE = 28;
 const LEVEL_COUNT = 9;
@@ -61,6 +65,21 @@ function readPlc(plc: Buffer, dataSize: number): (Span & { data: Buffer })[] {
     end: plc.readUInt32LE(4 * index + 4),
     data: plc.subarray(4 * (length + 1) + dataSize * index),
   }));
+}
+
+/**
+ * Each piece is copied out of the main stream, so pieces that overlap would multiply its size.
+ * @throws FileReadError `corrupt` when the pieces hold more characters than that stream has bytes.
+ */
+export function checkPieceTable({ main, table }: DocStreams): void {
+  let offset = main.readUInt32LE(FIB_OFFSETS.pieces);
+  while (table[offset] === PRC_TYPE) offset += 3 + table.readUInt16LE(offset + 1);
+  const size = table.readUInt32LE(offset + 1);
+  const plc = table.subarray(offset + 5, offset + 5 + size);
+  const isValid = ({ start, end }: Span): boolean => start <= end && end <= main.length;
+  if (plc.length < size || !readPlc(plc, PIECE_SIZE).every(isValid)) {
+    throw new FileReadError('corrupt');
+  }
 }
 
 function readOperands(grpprl: Buffer): Map<number, number> {
@@ -86,7 +105,9 @@ function readRuns(
   entrySize: number,
   parseProperties: (properties: Buffer) => Map<number, number>,
 ): PropertyRun[] {
-  return readPlc(pageIndex, 4).flatMap(({ data }) => {
+  const pages = readPlc(pageIndex, 4);
+  if (pages.length * PAGE_SIZE > main.length) throw new FileReadError('corrupt');
+  return pages.flatMap(({ data }) => {
     const page = main.subarray(data.readUInt32LE() * PAGE_SIZE);
     const plcSize = 4 + page.readUInt8(PAGE_SIZE - 1) * (4 + entrySize);
     return readPlc(page.subarray(0, plcSize), entrySize).map(({ start, end, data: entry }) => {

@@ -5,6 +5,7 @@ import { MAX_FILE_BYTES } from '@/lib/contracts/limits';
 import { convertDocxToHtml } from '@/lib/files/docx-to-html';
 import { readDocumentText } from '@/lib/files/read-document';
 import { buildDocx, buildDocxFromXml, OOXML_NAMESPACES } from '@/test/support/document-fixtures';
+import { addSectorCycle } from '@/test/support/mutations';
 
 const PARAGRAPH_XML = '<w:p><w:r><w:t>Inner</w:t></w:r></w:p>';
 
@@ -28,6 +29,13 @@ describe('.docx', () => {
       new InsertedTextRun({ ...revision, text: 'New' }),
     ];
     expect(await readText('a.docx', await buildDocx([new Paragraph({ children })]))).toBe('New');
+  });
+
+  it('keeps a manual line break between two words', async () => {
+    const bytes = await buildDocxFromXml(
+      '<w:p><w:r><w:t>River</w:t><w:br/><w:t>Valley</w:t></w:r></w:p>',
+    );
+    expect(await readText('a.docx', bytes)).toBe('River\nValley');
   });
 
   it('keeps a text box', async () => {
@@ -67,6 +75,11 @@ describe('.docx', () => {
     const bytes = await buildDocxFromXml(' '.repeat(2 * MAX_FILE_BYTES));
     await expect(readText('a.docx', bytes)).rejects.toMatchObject({ code: 'too-large' });
   });
+
+  it('rejects an archive of more elements than fit in memory', async () => {
+    const bytes = await buildDocxFromXml('<w:p/>'.repeat(1_000_001));
+    await expect(readText('a.docx', bytes)).rejects.toMatchObject({ code: 'too-large' });
+  });
 });
 
 describe('.doc', () => {
@@ -80,6 +93,12 @@ describe('.doc', () => {
     ['puts text boxes and notes after the body', 'end.\n\nBoxed remark\n\nMeasured at the bridge.'],
   ])('%s', async (_, expectedText) => {
     expect(await readText('a.doc', bytes)).toContain(expectedText);
+  });
+
+  it('rejects a cycle in the sector table', async () => {
+    await expect(readText('a.doc', addSectorCycle(bytes))).rejects.toMatchObject({
+      code: 'corrupt',
+    });
   });
 
   it('rejects a truncated file', async () => {
