@@ -1,5 +1,5 @@
 import type { Correlation, DatasetAnalysis, DatasetOptions } from '@/lib/contracts/analyze-dataset';
-import { cleanCell } from './cell-values';
+import { cleanCell, truncateCell } from './cell-values';
 import { chooseDateOrders, chooseDecimalSeparators } from './conventions';
 import { DatasetError } from './dataset-error';
 import { describeColumn, normalizeLabel, type Column } from './describe-column';
@@ -20,7 +20,7 @@ function buildColumns({ header, rows, labels }: Table): Column[] {
   const names = new Set<string>();
   const length = Math.max(header.length, countColumns(rows));
   const columns = Array.from({ length }, (_, index) => ({
-    name: normalizeLabel(String(header[index] ?? '').trim()),
+    name: normalizeLabel(truncateCell(header[index])),
     label: labels?.[index],
     cells: new Array<Cell>(rows.length),
   }));

@@ -6,6 +6,8 @@ export type DateOrder = NonNullable<DatasetOptions['dateOrder']>;
 
 /** Longer text is no number and no date, which also bounds the work of the patterns below. */
 const MAX_VALUE_LENGTH = 48;
+/** Text is compared by this many characters, which bounds the work for one cell. */
+const MAX_TEXT_LENGTH = 2000;
 /** Keeps sums of squares and their products finite. */
 const MAX_MAGNITUDE = 1e70;
 const MISSING_CODE =
@@ -31,6 +33,12 @@ const MONTH_NAMES = Array.from({ length: 12 }, (_, month) =>
 /** Excel reads the two-digit years below this one as 20xx. */
 const CENTURY_PIVOT = 30;
 
+export function truncateCell(cell: Cell): string {
+  return String(cell ?? '')
+    .trim()
+    .slice(0, MAX_TEXT_LENGTH);
+}
+
 export function isBlank(cell: Cell): boolean {
   return cell === undefined || (typeof cell === 'string' && cell.trim() === '');
 }
@@ -38,7 +46,7 @@ export function isBlank(cell: Cell): boolean {
 /** Trims `cell`, and returns undefined for a blank, a missing code or a spreadsheet error. */
 export function cleanCell(cell: Cell): Cell {
   if (typeof cell !== 'string') return Number.isNaN(cell) ? undefined : cell;
-  const text = cell.trim();
+  const text = truncateCell(cell);
   return text === '' || MISSING_CODE.test(text) ? undefined : text;
 }
 

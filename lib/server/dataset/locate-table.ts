@@ -1,4 +1,4 @@
-import { cleanCell, isBlank, isQuantity } from './cell-values';
+import { cleanCell, isBlank, isQuantity, truncateCell } from './cell-values';
 import { DatasetError } from './dataset-error';
 import { countColumns, type Cell, type Row, type Table } from './table';
 
@@ -6,7 +6,8 @@ import { countColumns, type Cell, type Row, type Table } from './table';
 const HEAD_ROW_COUNT = 60;
 const MAX_DESCRIPTION_ROW_COUNT = 2;
 const YEAR = /^(?:19|20)\d\d$/;
-const UNIT = /^[([].*[)\]]$/;
+/** A dash stands for no unit. */
+const UNIT = /^(?:[([].*[)\]]|-)$/;
 const TOTAL_LABEL = /^(?:(?:grand )?totals?|sum|summe|gesamt|average|mean):?$/i;
 const NOTE_START = /^(?:[#*†©`]|(?:sources?|notes?)\b)/i;
 const MIN_NOTE_WORD_COUNT = 5;
@@ -48,13 +49,16 @@ function findTableStart(rows: Row[], width: number): { headerIndex: number; data
     (row) => countFilled(row) + (isBlank(row[0]) ? 1 : 0) - (row.some(isQuantity) ? 0.5 : 0),
   );
   const maxScore = Math.max(...scores);
+  const hasValue = (row: Row): boolean => row.some((cell) => cleanCell(cell) !== undefined);
   const headerIndex =
-    width === 1 && quantityIndex > 0 ? quantityIndex - 1 : scores.indexOf(maxScore);
+    width === 1 && quantityIndex > 0
+      ? Math.max(candidates.findLastIndex(hasValue), 0)
+      : scores.indexOf(maxScore);
   if (maxScore <= width / 2) return { headerIndex: -1, dataIndex: Math.max(quantityIndex, 0) };
 
   // Survey tools put units or question texts between the names and the data.
   const describesQuantities = (row: Row): boolean =>
-    row.every((cell) => isBlank(cell) || UNIT.test(String(cell).trim())) ||
+    row.every((cell) => isBlank(cell) || UNIT.test(truncateCell(cell))) ||
     row.filter((cell, index) => isText(cell) && isQuantity(rows[quantityIndex]?.[index])).length >
       1;
   const between = candidates.slice(headerIndex + 1);
@@ -72,7 +76,7 @@ function countDataRows(rows: Row[], width: number, followsBlankRow: (row: Row) =
     followsBlankRow(row) ||
     row.some((cell, index) => {
       if (!isText(cell)) return false;
-      const text = String(cell).trim();
+      const text = truncateCell(cell);
       const isProse =
         text.split(' ').length >= MIN_NOTE_WORD_COUNT && quantityColumns.includes(true);
       return quantityColumns[index] || isProse || NOTE_START.test(text);
@@ -80,7 +84,7 @@ function countDataRows(rows: Row[], width: number, followsBlankRow: (row: Row) =
   const isSparseText = (row: Row): boolean =>
     countFilled(row) <= width / 2 && !row.some(isQuantity);
   const isTotal = (row: Row): boolean =>
-    TOTAL_LABEL.test(String(row.find((cell) => !isBlank(cell))).trim()) && row.some(isQuantity);
+    TOTAL_LABEL.test(truncateCell(row.find((cell) => !isBlank(cell)))) && row.some(isQuantity);
 
   const sparseIndex = rows.findLastIndex((row) => !isSparseText(row)) + 1;
   const hasNotes = sparseIndex > 0 && rows.slice(sparseIndex).some(isNote);

@@ -1,5 +1,6 @@
 import { DATASET_EXTENSIONS } from '@/lib/contracts/analyze-dataset';
 import { MAX_FILE_BYTES } from '@/lib/contracts/limits';
+import { checkCompoundFile, isCompoundFile } from '@/lib/files/compound-file';
 import { DatasetError } from './dataset-error';
 import { readCsv } from './readers/read-csv';
 import { readJson } from './readers/read-json';
@@ -9,7 +10,6 @@ import { readWorkbook } from './readers/workbook';
 import type { Table } from './table';
 
 const ZIP_SIGNATURE = 'PK\x03\x04';
-const COMPOUND_FILE_SIGNATURE = '\xd0\xcf\x11\xe0';
 
 async function readFormat(extension: string, buffer: Buffer, sheetName?: string): Promise<Table> {
   // A workbook is often renamed, so its container decides before its extension does.
@@ -17,7 +17,8 @@ async function readFormat(extension: string, buffer: Buffer, sheetName?: string)
   if (signature === ZIP_SIGNATURE) return readWorkbook(await openXlsx(buffer), sheetName);
   // Web applications export HTML and XML tables as .xls, which Excel opens too.
   const isMarkup = extension === '.xls' && /^\s*</.test(buffer.toString('utf8', 0, 64));
-  if (signature === COMPOUND_FILE_SIGNATURE || isMarkup) {
+  if (isCompoundFile(buffer) || isMarkup) {
+    if (!isMarkup) checkCompoundFile(buffer);
     const { openXls } = await import('./readers/read-xls');
     return readWorkbook(openXls(buffer), sheetName);
   }

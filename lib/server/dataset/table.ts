@@ -21,6 +21,11 @@ export interface Table {
   sheetNames?: string[];
 }
 
+function createSizeError(): DatasetError {
+  const limits = `${MAX_DATASET_ROW_COUNT} rows, ${MAX_DATASET_COLUMN_COUNT} columns or ${MAX_DATASET_CELL_COUNT} cells`;
+  return new DatasetError('table_too_large', `the table exceeds ${limits}`);
+}
+
 /** @throws DatasetError when a table of these dimensions is over a limit. */
 export function checkTableSize(rowCount: number, columnCount: number): void {
   if (
@@ -28,11 +33,18 @@ export function checkTableSize(rowCount: number, columnCount: number): void {
     columnCount > MAX_DATASET_COLUMN_COUNT ||
     rowCount * columnCount > MAX_DATASET_CELL_COUNT
   ) {
-    const limits = `${MAX_DATASET_ROW_COUNT} rows, ${MAX_DATASET_COLUMN_COUNT} columns or ${MAX_DATASET_CELL_COUNT} cells`;
-    throw new DatasetError('table_too_large', `the table exceeds ${limits}`);
+    throw createSizeError();
   }
 }
 
-export function countColumns(rows: readonly Row[]): number {
+/**
+ * Bounds what a parser allocates before the table's dimensions are known.
+ * @throws DatasetError when `valueCount` is more than the cells and rows of the largest table.
+ */
+export function checkValueCount(valueCount: number): void {
+  if (valueCount > MAX_DATASET_CELL_COUNT + 2 * MAX_DATASET_ROW_COUNT) throw createSizeError();
+}
+
+export function countColumns(rows: readonly unknown[][]): number {
   return rows.reduce((count, row) => Math.max(count, row.length), 0);
 }

@@ -1,7 +1,7 @@
 import Papa from 'papaparse';
 import { DatasetError } from '@/lib/server/dataset/dataset-error';
 import { locateTable } from '@/lib/server/dataset/locate-table';
-import { checkTableSize, type Row, type Table } from '@/lib/server/dataset/table';
+import { checkTableSize, checkValueCount, type Row, type Table } from '@/lib/server/dataset/table';
 import { countValues } from '@/lib/text/value-counts';
 import { decodeDataset } from './decode-dataset';
 
@@ -29,17 +29,30 @@ function scoreDelimiter(preview: string, delimiter: string): number {
 }
 
 /** Papa Parse's own guess is misled by title rows and by decimal commas. */
-function chooseDelimiter(text: string): string | undefined {
+function chooseDelimiter(text: string): string {
   const scores = DELIMITERS.map((delimiter) =>
     scoreDelimiter(text.slice(0, PREVIEW_LENGTH), delimiter),
   );
-  return DELIMITERS[scores.indexOf(Math.max(...scores))];
+  return DELIMITERS[scores.indexOf(Math.max(...scores))] ?? ',';
+}
+
+function countOccurrences(text: string, character: string): number {
+  let count = 0;
+  for (let index = text.indexOf(character); index >= 0; index = text.indexOf(character, index + 1))
+    count++;
+  return count;
 }
 
 export function readCsv(bytes: Uint8Array): Table {
-  const text = decodeDataset(bytes).replaceAll(/\r\n?/g, '\n');
-  if (text.includes('\0')) throw new DatasetError('corrupt', 'the content is binary, not text');
+  const decodedText = decodeDataset(bytes);
+  if (decodedText.includes('\0')) {
+    throw new DatasetError('corrupt', 'the content is binary, not text');
+  }
+  checkValueCount(countOccurrences(decodedText, '\r'));
+  const text = decodedText.replaceAll(/\r\n?/g, '\n');
   const delimiter = chooseDelimiter(text);
+  // Papa Parse builds a whole row before `step` can check its length.
+  checkValueCount(countOccurrences(text, delimiter));
   const grid: Row[] = [];
   let columnCount = 0;
   Papa.parse<string[]>(text, {

@@ -1,12 +1,15 @@
+import { MAX_JSON_DEPTH } from '@/lib/contracts/limits';
 import { DatasetError } from '@/lib/server/dataset/dataset-error';
 import { locateTable } from '@/lib/server/dataset/locate-table';
 import {
   checkTableSize,
+  checkValueCount,
   countColumns,
   type Cell,
   type Row,
   type Table,
 } from '@/lib/server/dataset/table';
+import { measureJson } from '@/lib/server/json-size';
 import { decodeDataset } from './decode-dataset';
 
 type JsonObject = Record<string, unknown>;
@@ -33,6 +36,7 @@ function toCell(value: unknown): Cell {
 
 /** A nested object gives columns such as "address.city". */
 function readRecords(records: JsonObject[]): Table {
+  checkTableSize(records.length, 1);
   const indexesByName = new Map<string, number>();
   function fillRow(row: Row, record: JsonObject, prefix: string): Row {
     for (const key in record) {
@@ -54,13 +58,13 @@ function readRecords(records: JsonObject[]): Table {
 }
 
 function readRows(lists: unknown[][]): Row[] {
-  const rows = lists.map((list) => list.map(toCell));
-  checkTableSize(rows.length, countColumns(rows));
-  return rows;
+  checkTableSize(lists.length, countColumns(lists));
+  return lists.map((list) => list.map(toCell));
 }
 
 /** Reads `{ name: values }`, where the values are an array or an object keyed by row. */
 function readColumns(columns: [name: string, values: object][]): Table {
+  for (const [, values] of columns) if (Array.isArray(values)) checkTableSize(values.length, 1);
   const rowKeys = [...new Set(columns.flatMap(([, values]) => Object.keys(values)))];
   checkTableSize(rowKeys.length, columns.length);
   const rows = rowKeys.map((key) => columns.map(([, values]) => toCell(Reflect.get(values, key))));
@@ -95,6 +99,11 @@ function readValue(value: unknown): Table {
 /** Reads one JSON value, or one record on each line. */
 export function readJson(bytes: Uint8Array): Table {
   const text = decodeDataset(bytes).trim().replaceAll(NON_FINITE_VALUE, '$1null');
+  const { valueCount, depth } = measureJson(text);
+  if (depth > MAX_JSON_DEPTH) {
+    throw new DatasetError('not_a_table', `is nested over ${MAX_JSON_DEPTH} levels deep`);
+  }
+  checkValueCount(valueCount);
   const isJsonLines = /^\{.*\}[ \t]*[\r\n]\s*\{/.test(text);
   return readValue(JSON.parse(isJsonLines ? `[${text.replaceAll(/[\r\n]\s*/g, ',')}]` : text));
 }

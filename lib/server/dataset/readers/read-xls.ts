@@ -33,6 +33,7 @@ export function openXls(buffer: Buffer): Sheet[] {
     isHidden: Boolean(properties?.Sheets?.[index]?.Hidden),
     readGrid: () => {
       const cellRows: (CellObject[] | undefined)[] = sheets[name]?.['!data'] ?? [];
+      checkTableSize(cellRows.length, 1);
       const grid = Array.from(cellRows, (cells = []): Row =>
         cells.map((cell) => convertCell(cell, uses1904Dates)),
       );

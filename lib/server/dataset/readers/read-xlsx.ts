@@ -7,7 +7,7 @@ import { DomUtils, parseDocument } from 'htmlparser2';
 import JSZip from 'jszip';
 import { MAX_EXPANDED_DATASET_BYTES } from '@/lib/contracts/analyze-dataset';
 import { DatasetError } from '@/lib/server/dataset/dataset-error';
-import { checkTableSize, type Cell, type Row } from '@/lib/server/dataset/table';
+import { checkTableSize, checkValueCount, type Cell, type Row } from '@/lib/server/dataset/table';
 import { convertNumber, getNumberKind, type NumberKind, type Sheet } from './workbook';
 
 type TagHandler = (name: string, attributes: string, text: string) => void;
@@ -107,7 +107,7 @@ async function readSharedStrings(reader: PartReader, partPath: string): Promise<
   const strings: string[] = [];
   let isPhonetic = false;
   await reader.scanPart(partPath, (name, _, text) => {
-    if (name === 'si') strings.push('');
+    if (name === 'si') checkValueCount(strings.push(''));
     if (name !== 't') isPhonetic = name === 'rPh';
     else if (!isPhonetic) strings[strings.length - 1] += decodeXmlText(text);
   });

@@ -6,6 +6,7 @@ import { analyzeDatasetContract, type DatasetOptions } from '@/lib/contracts/ana
 import { createDatasetService } from '@/lib/server/dataset/service';
 import { datasetTasks } from '@/lib/server/dataset/tasks';
 import { createInlineRunner } from '@/lib/server/worker/task-runner';
+import { addSectorCycle } from '@/test/support/mutations';
 
 const service = createDatasetService(createInlineRunner(datasetTasks));
 
@@ -63,6 +64,7 @@ describe('the same table saved in different ways', () => {
     ['JSON Lines', 'a.json', RECORDS.map((record) => JSON.stringify(record)).join('\n')],
     ['JSON with NaN', 'a.json', JSON.stringify(RECORDS).replace('null', 'NaN')],
     ['a row of units', 'a.csv', CSV.replace('\n', '\n,(points),,\n')],
+    ['a row of dashes for units', 'a.csv', CSV.replace('\n', '\n,-,-,\n')],
     ['JSON rows', 'a.json', JSON.stringify([HEADER, ...ROWS])],
     ['an .xlsx workbook', 'a.xlsx', buildWorkbook({ Data: buildDatedSheet() })],
     ['an .xls workbook', 'a.xls', buildWorkbook({ Data: buildDatedSheet() }, 'xls')],
@@ -88,6 +90,12 @@ describe('reading', () => {
   it('reads one column of decimal commas', async () => {
     expect((await analyzeFile('a.csv', 'score\n2,5\n3,5\n6')).statistics).toMatchObject([
       { mean: 4 },
+    ]);
+  });
+
+  it('keeps the header of one column whose first value is missing', async () => {
+    expect((await analyzeFile('a.csv', 'score\nNA\n1\n2')).statistics).toMatchObject([
+      { name: 'score', missingCount: 1 },
     ]);
   });
 
@@ -176,11 +184,19 @@ describe('faults', () => {
     ['corrupt', 'a.xlsx', buildWorkbook({ Data: buildDatedSheet() }).subarray(0, 900)],
     ['corrupt', 'a.sav', readFileSync('test/fixtures/survey.sav').subarray(0, -24)],
     ['corrupt', 'a.json', '[{"a": 1'],
+    ['corrupt', 'a.xls', addSectorCycle(buildWorkbook({ Data: buildDatedSheet() }, 'xls'))],
     ['locked', 'a.xlsx', readFileSync('test/fixtures/locked.docx')],
     ['not_a_table', 'a.json', '{"a": 1}'],
+    ['not_a_table', 'a.json', '['.repeat(100)],
     ['unclosed_quote', 'a.csv', 'a,b\n1,"x\n2,y'],
     ['extra_fields', 'a.csv', 'city,score\nOslo,1\nParis, France,2\nLyon,3'],
     ['table_too_large', 'a.csv', 'x,'.repeat(3000)],
+    ['table_too_large', 'a.json', '[{}'.padEnd(12_000_000, ',{}')],
+    [
+      'table_too_large',
+      'a.xls',
+      '<?xml version="1.0"?><Workbook><Worksheet Name="A"><Table><Row Index="900000000"><Cell><Data Type="Number">1</Data></Cell></Row></Table></Worksheet></Workbook>',
+    ],
   ])('reports %s for %s', async (reason, name, content) => {
     await expect(analyzeFile(name, content)).rejects.toMatchObject({ details: { reason } });
   });
