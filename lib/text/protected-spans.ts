@@ -1,4 +1,5 @@
 import { dropOverlaps } from './edits';
+import { findTermSpans } from './personal-terms';
 import { findMatchSpans, type Span } from './span';
 
 /** Every kind of protected span. Of two spans that start together, the longer one is kept. */
@@ -62,25 +63,8 @@ const PATTERNS: Record<Exclude<ProtectedSpanKind, 'term'>, RegExp[]> = {
   number: [/[$€£¥]?\d+(?:[.,:/–-]\d+)*(?:\s?%|\p{Script=Latin}{1,3}\b)?/gu],
 };
 
-const SPACED_LETTER_OR_DIGIT = String.raw`[\p{sc=Latin}\p{sc=Cyrillic}\p{sc=Greek}\p{sc=Arabic}\p{sc=Hebrew}\p{sc=Devanagari}\p{N}]`;
-
 export function escapeRegExp(text: string): string {
   return text.replaceAll(/[\\^$.*+?()[\]{}|/]/g, String.raw`\$&`);
-}
-
-function buildTermPatterns(personalTerms: readonly string[]): RegExp[] {
-  const alternatives = personalTerms
-    .map((term) => term.trim())
-    .filter((term) => term !== '')
-    .sort((left, right) => right.length - left.length)
-    .map((term) =>
-      escapeRegExp(term)
-        .replaceAll(/\s+/g, String.raw`\s+`)
-        .replaceAll(/['’]/g, "['’]"),
-    );
-  if (alternatives.length === 0) return [];
-  const source = `(?<!${SPACED_LETTER_OR_DIGIT})(?:${alternatives.join('|')})(?!${SPACED_LETTER_OR_DIGIT})`;
-  return [new RegExp(source, 'giu')];
 }
 
 /** Returns the sorted, disjoint spans of the requested kinds that an engine must leave unchanged. */
@@ -89,10 +73,11 @@ export function findProtectedSpans(
   { kinds, personalTerms = [] }: ProtectionOptions,
 ): ProtectedSpan[] {
   const spans = kinds.flatMap((kind) => {
-    const patterns = kind === 'term' ? buildTermPatterns(personalTerms) : PATTERNS[kind];
-    return patterns.flatMap((pattern) =>
-      findMatchSpans(text, pattern).map((span) => ({ ...span, kind })),
-    );
+    const matches =
+      kind === 'term'
+        ? findTermSpans(text, personalTerms)
+        : PATTERNS[kind].flatMap((pattern) => findMatchSpans(text, pattern));
+    return matches.map((span) => ({ ...span, kind }));
   });
   return dropOverlaps(
     spans.sort((left, right) => left.start - right.start || right.end - left.end),

@@ -11,7 +11,7 @@ const MAX_INTERRUPTION_COUNT = 2;
 const HEADING_DECORATION = /^[#*\s]*(?:(?:\d+|[IVX]+)\.?\s+)?|[:：*\s]+$/g;
 const PUBLICATION_DETAIL = /\b(?:1[5-9]|20)\d\d[a-z]?\b|\bn\.d\.|https?:\/\/|\bdoi\b/i;
 const ENTRY_START =
-  /^(?:\[\d+\]|\d+[.)]\s|[-*•]\s|[-—_]{3}|["“]|https?:|(?:\p{Ll}{1,3} ){0,2}\p{Lu}[\p{L}'’-]+(?: \p{Lu}[\p{L}'’-]+)?(?:, ?\p{Lu}| \p{Lu}{1,3}[,.])|\p{Lu}\. ?|[^.\n]{2,80}\.? \((?:\d{4}|n\.d\.)|(?:\p{Lu}[\p{L}'’-]* ?|and |of |for ){1,8}[.,] |\p{sc=Han}{2,4}[,，.、])/u;
+  /^(?:\[\d+\]|\d+[.)]\s|[-*•]\s|[-—_]{3}|["“]|https?:|(?:\p{Ll}{1,3} ){0,2}\p{Lu}[\p{L}'’-]+(?: \p{Lu}[\p{L}'’-]+)?(?:, ?\p{Lu}| \p{Lu}{1,3}[,.])|\p{Lu}\. ?|[^.\n]{2,80}\.? \((?:\d{4}|n\.d\.)|(?:\p{Lu}[\p{L}'’-]* |and |of |for ){0,7}\p{Lu}[\p{L}'’-]* ?[.,] |\p{sc=Han}{2,4}[,，.、])/u;
 
 function isHeading(paragraph: string): boolean {
   if (paragraph.length > MAX_HEADING_LENGTH) return false;

@@ -36,6 +36,16 @@ test('matches a personal term as a whole word in any letter case', () => {
   expect(findSlices('Rust and rusty rust', 'term', ['rust'])).toEqual(['Rust', 'rust']);
 });
 
+test('prefers the longest personal term, with any whitespace and apostrophe', () => {
+  const terms = ["Ohm's", "ohm's law", ' ', '河'];
+  expect(findSlices('😊 OHM’S\r\n law 大河', 'term', terms)).toEqual(['OHM’S\r\n law', '河']);
+});
+
+test('finds one among 2,000 long personal terms', () => {
+  const terms = Array.from({ length: 2000 }, (_, index) => `${index}${' a b c d e'.repeat(9)}`);
+  expect(findSlices(`${'A word. '.repeat(2000)}${terms[7]}`, 'term', terms)).toEqual([terms[7]]);
+});
+
 test('reads a personal term literally', () => {
   expect(findSlices('C++ and Cxx', 'term', ['C++', 'C.x'])).toEqual(['C++']);
 });

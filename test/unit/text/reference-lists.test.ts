@@ -9,6 +9,10 @@ test('spans from the heading to the last entry', () => {
   expect(sliceSpans(text, findReferenceLists(text))).toEqual([LIST]);
 });
 
+test('does not backtrack on a long word in capitals', () => {
+  expect(findReferenceLists(`References\n\n${'A'.repeat(600)}!`)).toEqual([]);
+});
+
 test('ignores a heading in a table of contents', () => {
   expect(findReferenceLists('Methods\n\nReferences\n\nThe study began in 2020.')).toEqual([]);
 });

@@ -39,10 +39,13 @@ const readAnyJsonEntries: FileReader = (filePath) => readJsonEntries(filePath, c
 const SIGNATURES: [RegExp, FileReader][] = [
   [/^\/type\/\w+\t\//m, readOpenLibraryEntries],
   [/^(?:\[\s*)?\{\s*"/, readAnyJsonEntries],
-  [/^(?:%.*\s+)*@[a-z]+\s*[{(]/i, readBibtexEntries],
+  [/^(?:%.*[\r\n]\s*)*@[a-z]+\s*[{(]/i, readBibtexEntries],
   [/^TY {1,2}- [A-Z]+\s*$/m, readRisEntries],
-  [/^"?Journal title"?[,;]/, readDoajEntries],
-  [/^"?Rank"?[,;]"?Sourceid\b/, readScimagoEntries],
+  [
+    /^(?=.*\bJournal title\b)(?=.*\bJournal (?:URL|E?ISSN)\b)|^"?Journal title"?[,;]/i,
+    readDoajEntries,
+  ],
+  [/^(?=.*\bRank\b)(?=.*\bSourceid\b)/i, readScimagoEntries],
 ];
 
 /** For a file that starts with something else, such as a comment or a bad line. */

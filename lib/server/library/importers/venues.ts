@@ -16,12 +16,13 @@ import type { VenueRecord } from '@/lib/server/library/venue-writer';
 import { replaceUnstorableCharacters } from '@/lib/server/library/work-rows';
 import { readBytes } from './input-files';
 
+/** By header, in lower case. */
 type CsvRow = Partial<Record<string, string>>;
 
 /** PostgreSQL bounds the size of a btree entry. */
 const MAX_TEXT_LENGTH = 600;
 const SCIMAGO_TYPES: CsvRow = { journal: 'journal', 'conference and proceedings': 'conference' };
-const SCIMAGO_YEAR_COLUMN = /^Total Docs\. \((\d{4})\)$/;
+const SCIMAGO_YEAR_COLUMN = /^total docs\. \((\d{4})\)$/;
 
 const textSchema = z.pipe(
   z.string().check(z.maxLength(MAX_TEXT_LENGTH)),
@@ -97,34 +98,34 @@ export function convertVenue(value: unknown): VenueRecord {
 
 function convertDoajRow(row: CsvRow): VenueRecord {
   return createVenueRecord({
-    name: row['Journal title'],
+    name: row['journal title'],
     type: 'journal',
-    issn: [row['Journal ISSN (print version)'], row['Journal EISSN (online version)']].join(),
-    field: row.Subjects,
-    focusAreas: row.Keywords?.split(','),
-    publisher: row.Publisher,
-    website: row['Journal URL'],
+    issn: [row['journal issn (print version)'], row['journal eissn (online version)']].join(),
+    field: row.subjects,
+    focusAreas: row.keywords?.split(','),
+    publisher: row.publisher,
+    website: row['journal url'],
   });
 }
 
 /** Skips book series and trade journals. */
 function convertScimagoRow(row: CsvRow): VenueRecord | undefined {
-  const type = SCIMAGO_TYPES[row.Type ?? ''];
-  if (row.Type && !type) return undefined;
+  const type = SCIMAGO_TYPES[row.type ?? ''];
+  if (row.type && !type) return undefined;
   const year = Object.keys(row).flatMap((column) => SCIMAGO_YEAR_COLUMN.exec(column)?.[1] ?? [])[0];
   const metrics = [
     // SCImago's own download has decimal commas.
-    { name: 'SJR', value: Number(row.SJR?.replace(',', '.')) },
-    { name: 'Best quartile', value: row['SJR Best Quartile']?.match(/^Q[1-4]$/)?.[0] },
-    { name: 'H-index', value: Number(row['H index']) },
+    { name: 'SJR', value: Number(row.sjr?.replace(',', '.')) },
+    { name: 'Best quartile', value: row['sjr best quartile']?.match(/^Q[1-4]$/)?.[0] },
+    { name: 'H-index', value: Number(row['h index']) },
   ];
   const venue = {
-    name: row.Title,
+    name: row.title,
     type,
-    issn: row.Issn,
-    field: row.Areas,
-    focusAreas: row.Categories?.replaceAll(/\((?:Q[1-4]|miscellaneous)\)/g, '').split(';'),
-    publisher: row.Publisher,
+    issn: row.issn,
+    field: row.areas,
+    focusAreas: row.categories?.replaceAll(/\((?:Q[1-4]|miscellaneous)\)/g, '').split(';'),
+    publisher: row.publisher,
   };
   return createVenueRecord(
     venue,
@@ -136,8 +137,13 @@ async function* readCsvEntries(
   filePath: string,
   convertRow: (row: CsvRow) => VenueRecord | undefined,
 ): AsyncGenerator<ImportEntry> {
-  const text = decodeText(await readBytes(filePath));
-  const { data: rows } = Papa.parse<CsvRow>(text, { header: true, skipEmptyLines: 'greedy' });
+  const text = decodeText(await readBytes(filePath)).replaceAll(/\r\n?/g, '\n');
+  const { data: rows } = Papa.parse<CsvRow>(text, {
+    header: true,
+    skipEmptyLines: 'greedy',
+    transformHeader: (header) => collapseWhitespace(header.normalize('NFKC')).toLowerCase(),
+    transform: (value) => value.trim(),
+  });
   for (const [index, row] of rows.entries()) {
     yield { location: `${filePath}, record ${index + 1}`, readRecord: () => convertRow(row) };
   }

@@ -32,6 +32,24 @@ const CSL_ITEMS = [
 ];
 const CSL_LINES = formatLines(...CSL_ITEMS);
 
+test('does not backtrack on the comments of a LaTeX source', async () => {
+  const { titles } = await readFiles({ 'thesis.txt': `${'% \n'.repeat(100)}The tide rose.` });
+  expect(titles).toEqual(['thesis']);
+});
+
+test.each([
+  ['as downloaded', 'Rank;Sourceid;Title;Type;SJR;Total Docs. (2020)\n1;7;Tides;journal;"1,5";9\n'],
+  [
+    'as edited',
+    'TITLE\t Type \tSJR\tRank\tSourceid\tTotal Docs. (2020)\r\nTides\t journal\t1.5\t1\t7\t9\n',
+  ],
+])('reads a SCImago table %s', async (_name, content) => {
+  const entry = await readImportEntries(writeTemporaryFiles({ 'a.csv': content })).next();
+  expect(await entry.value.readRecord()).toMatchObject({
+    venue: { name: 'Tides', metrics: [{ name: 'SJR', value: 1.5, year: 2020 }] },
+  });
+});
+
 describe('CSL-JSON', () => {
   test.each([
     ['works.jsonl', CSL_LINES],
