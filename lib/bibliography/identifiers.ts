@@ -1,3 +1,5 @@
+import { countValues } from '@/lib/text/value-counts';
+
 const MAX_IDENTIFIER_LENGTH = 4000;
 
 const DOI = /(?<![\d.])10\.\d{4,9}(?:\.\d+){0,4}\/\S+/;
@@ -19,6 +21,7 @@ function cleanIdentifier(text: string): string {
     .slice(0, MAX_IDENTIFIER_LENGTH)
     .normalize('NFKC')
     .replaceAll(/\p{Cf}/gu, '')
+    .replaceAll(/\p{Cc}/gu, ' ')
     .replaceAll(/[\p{Pd}−]/gu, '-')
     .trim();
 }
@@ -29,12 +32,17 @@ function decodeAsciiEscapes(text: string): string {
 
 /** Removes the punctuation of the surrounding sentence, and keeps a bracket that `doi` opens. */
 function trimDoi(doi: string): string {
-  const lastCharacter = doi.at(-1) ?? '';
-  const openingBracket = OPENING_BRACKETS[lastCharacter];
-  const isExtra = openingBracket
-    ? doi.split(openingBracket).length < doi.split(lastCharacter).length
-    : /[.,;:/"'”’]/.test(lastCharacter);
-  return isExtra ? trimDoi(doi.slice(0, -1)) : doi;
+  const counts = countValues([...doi]);
+  const getCount = (character: string): number => counts.get(character) ?? 0;
+  for (let end = doi.length; ; end--) {
+    const character = doi.charAt(end - 1);
+    const openingBracket = OPENING_BRACKETS[character];
+    const isExtra = openingBracket
+      ? getCount(openingBracket) < getCount(character)
+      : /[.,;:/"'”’]/.test(character);
+    if (!isExtra) return doi.slice(0, end);
+    counts.set(character, getCount(character) - 1);
+  }
 }
 
 /** Returns the first DOI in `text`, which can be a sentence or a URL, in its own letter case. */

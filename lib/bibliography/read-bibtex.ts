@@ -1,4 +1,10 @@
-import { parse, type Creator, type Entry, type Options } from '@retorquere/bibtex-parser';
+import {
+  parse,
+  type Creator,
+  type Entry,
+  type Library,
+  type Options,
+} from '@retorquere/bibtex-parser';
 import { collapseWhitespace, normalizePages, omitEmptyFields } from './csl';
 import type { CslDate, CslItem, CslName, ParsedEntry } from './csl';
 import { parseDate } from './dates';
@@ -23,11 +29,11 @@ const PARSER_TAG = /<\/?(?:a|b|blockquote|br|code|h\d|i|li|p|span|su[bp]|u|ul)(?
 /** BibLaTeX's keys for kinds of work that the styles name themselves. */
 const TYPE_KEY = /^(?:techreport|resreport|pat(?:ent|req)[a-z]{0,2})$/;
 const MAX_LABEL_LENGTH = 40;
-const THESIS_GENRES: Record<string, string> = {
-  phdthesis: 'Doctoral dissertation',
-  mastersthesis: 'Master’s thesis',
-  mathesis: 'Master’s thesis',
-};
+const THESIS_GENRES = new Map([
+  ['phdthesis', 'Doctoral dissertation'],
+  ['mastersthesis', 'Master’s thesis'],
+  ['mathesis', 'Master’s thesis'],
+]);
 
 function toPlainText(value: string | string[] | undefined): string {
   // The parser splits a list field at each "and", also in "Farrar, Straus and Giroux".
@@ -97,7 +103,7 @@ function convertEntry({ type: entryType, key, fields }: Entry, parent?: Entry): 
     volume: readField('volume'),
     [isPeriodical ? 'issue' : numberVariable]: readField('number', 'issue'),
     page: normalizePages(readField('pages', 'eid')),
-    genre: THESIS_GENRES[genre] ?? readField('type').replace(TYPE_KEY, ''),
+    genre: THESIS_GENRES.get(genre) ?? readField('type').replace(TYPE_KEY, ''),
     medium: readField('medium'),
     language: readField('langid'),
     DOI: findDoi(readField('doi')),
@@ -109,6 +115,15 @@ function convertEntry({ type: entryType, key, fields }: Entry, parent?: Entry): 
   });
 }
 
+/** Returns undefined when the parser throws, which it does for a fault outside the entries. */
+function parseSource(source: string): Library | undefined {
+  try {
+    return parse(source, PARSER_OPTIONS);
+  } catch {
+    return undefined;
+  }
+}
+
 /**
  * Returns each entry of a BibTeX or BibLaTeX file as an item or an error. A malformed
  * entry affects no other. Titles keep their letter case, and lose LaTeX's font commands.
@@ -117,12 +132,14 @@ export function readBibtex(text: string): ParsedEntry[] {
   const source = text
     .replace(/^\uFEFF/, '')
     .replaceAll(/\r\n?/g, '\n')
-    .replaceAll(/\p{Zs}/gu, ' ')
+    .replaceAll(/[\p{Zs}\0]/gu, ' ')
     .replaceAll('<', LESS_THAN)
     .replaceAll('>', GREATER_THAN)
     .replaceAll(PERCENT_IN_VALUE, PERCENT)
     .replaceAll('\\enquote*', '\\enquote');
-  const { entries, errors } = parse(source, PARSER_OPTIONS);
+  const library = parseSource(source);
+  if (!library) return [{ label: 'BibTeX', error: 'A @string or @comment is malformed.' }];
+  const { entries, errors } = library;
   const entriesByKey = new Map(entries.map((entry) => [entry.key, entry]));
   // The parser also returns what it read of a malformed entry, with an empty `input`.
   const parsedEntries = entries

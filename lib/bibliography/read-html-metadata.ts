@@ -73,17 +73,22 @@ function readText(value: unknown): string | undefined {
   return typeof value === 'string' ? collapseWhitespace(value) || undefined : undefined;
 }
 
+function hasType(node: JsonObject, pattern: RegExp): boolean {
+  return [node['@type']].flat().some((type) => typeof type === 'string' && pattern.test(type));
+}
+
 /** Reads people and organizations, which JSON-LD gives as text, as nodes or by `@id`. */
 function readLinkedNames(value: unknown, linkedData: readonly JsonObject[]): CslName[] {
-  if (typeof value === 'string') return parseNames(value);
-  if (Array.isArray(value)) return value.flatMap((element) => readLinkedNames(element, linkedData));
-  return listObjects(value).flatMap((reference) => {
-    const node = reference.name
-      ? reference
-      : linkedData.find((other) => other.name && other['@id'] === reference['@id'] && other['@id']);
+  const namedNodes = linkedData.filter((node) => node.name && node['@id']);
+  const nodesById = new Map(namedNodes.map((node) => [node['@id'], node]));
+  // Some sites wrap the list in another.
+  return [value].flat(2).flatMap((element) => {
+    if (typeof element === 'string') return parseNames(element);
+    const [reference] = listObjects(element);
+    const node = reference?.name ? reference : nodesById.get(reference?.['@id']);
     const name = readText(node?.name);
-    if (!name) return [];
-    return /Organization/.test(String(node?.['@type'])) ? { literal: name } : parseName(name);
+    if (!node || !name) return [];
+    return hasType(node, /Organization/) ? { literal: name } : parseName(name);
   });
 }
 
@@ -110,7 +115,7 @@ export function readHtmlMetadata(html: string): CslItem {
     );
     return values.length > 1 ? values.map(parseName) : values.flatMap(parseNames);
   };
-  const work = linkedData.find((node) => WORK_TYPE.test(String(node['@type']))) ?? {};
+  const work = linkedData.find((node) => hasType(node, WORK_TYPE)) ?? {};
   const siteName = readValue('og:site_name') ?? readText(listObjects(work.publisher)[0]?.name);
   const containerTitles = {
     'article-journal': readValue('citation_journal_title', 'prism.publicationname'),

@@ -14,13 +14,21 @@ const LATEX_COMMANDS: Record<string, string> = {
   '{': '\\textbraceleft{}',
   '}': '\\textbraceright{}',
 };
-const PUBLISHER_FIELDS: Record<string, string> = { thesis: 'school', report: 'institution' };
+const PUBLISHER_FIELDS = new Map([
+  ['thesis', 'school'],
+  ['report', 'institution'],
+]);
 
 export function escapeLatex(text: string): string {
   return text.replaceAll(
     /[\\~^<>{}&%$#_]/g,
     (character) => LATEX_COMMANDS[character] ?? `\\${character}`,
   );
+}
+
+/** Styles print these fields verbatim, so only percent-encoding keeps TeX from running them. */
+function escapeAddress(address = ''): string {
+  return address.trim().replaceAll(/[\\{}^$\s]/g, encodeURIComponent);
 }
 
 /** Braces the words, such as "DNA", whose capitals a BibTeX style must not lower. */
@@ -66,7 +74,7 @@ function writeEntry(item: CslItem, key: string): string {
     volume: item.volume,
     number: item.issue ?? item.number ?? item['collection-number'],
     pages: item.page?.replaceAll('-', '--'),
-    [PUBLISHER_FIELDS[item.type] ?? 'publisher']: item.publisher,
+    [PUBLISHER_FIELDS.get(item.type) ?? 'publisher']: item.publisher,
     address: item['publisher-place'],
     library: item.archive,
     type: item.genre,
@@ -89,8 +97,8 @@ function writeEntry(item: CslItem, key: string): string {
       name,
       escapeLatex(value),
     ]),
-    ['doi', item.DOI?.replaceAll(/[{}]/g, encodeURIComponent)],
-    ['url', item.URL?.replaceAll(/[{}]/g, encodeURIComponent)],
+    ['doi', escapeAddress(item.DOI)],
+    ['url', escapeAddress(item.URL)],
   ];
   const lines = fields
     .filter(([, value]) => value)

@@ -74,6 +74,14 @@ test('removes the site name from a page title', async () => {
   ).toEqual({ type: 'webpage', title: 'Tides', 'container-title': 'Coast Watch' });
 });
 
+test.each([
+  ['a type that is an object', '{"@type":{"toString":1}}'],
+  ['deeply nested authors', `{"@type":"Article","author":${'['.repeat(2e4)}${']'.repeat(2e4)}}`],
+])('reads the title beside JSON-LD with %s', async (_name, json) => {
+  const html = `<title>Tides</title><script type="application/ld+json">${json}</script>`;
+  expect(await readPage(html)).toMatchObject({ title: 'Tides' });
+});
+
 test('gives nothing for a page without metadata', async () => {
   expect(await readPage('<p>Tides</p>')).toBeUndefined();
 });

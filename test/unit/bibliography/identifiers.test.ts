@@ -15,6 +15,7 @@ describe('normalizeDoi', () => {
     'https://example.org/doi/10.5555/tide.2020(4)/full?campaign=a#top',
     '10.5555/\u200btide.2020(4)',
     '10.5555/ tide.2020(4)',
+    '10.5555/tide.2020(4)\0',
   ])('reads %s', (text) => {
     expect(normalizeDoi(text)).toBe('10.5555/tide.2020(4)');
   });

@@ -19,6 +19,11 @@ const ARTICLE: CslItem = {
 };
 
 describe('BibTeX', () => {
+  test('writes no TeX command from an address', () => {
+    const bibtex = writeBibtex([{ ...ARTICLE, URL: 'https://example.org/\\input{a}\\' }]);
+    expect(bibtex).toContain('url = {https://example.org/%5Cinput%7Ba%7D%5C}');
+  });
+
   test('keeps a percent sign, and the "and" of a publisher', () => {
     const [entry] = readReferenceFile(
       '% note\n@book{a, title={Half is 50% of it}, % note\n publisher={Farrar, Straus and Giroux}}',
@@ -83,6 +88,13 @@ describe('CSV', () => {
 
   test('looks up a row that has only an identifier', () => {
     expect(readReferenceFile('Title,DOI\n,10.5555/a')).toMatchObject([{ identifier: '10.5555/a' }]);
+  });
+
+  test('reports an unpaired quote instead of merging the rows after it', () => {
+    expect(readReferenceFile('Title,Year\nTides,2019\n"Dunes,2020\nFjords,2021')).toMatchObject([
+      { item: { title: 'Tides' } },
+      { label: 'Row 3', error: expect.stringContaining('unpaired') },
+    ]);
   });
 
   test('reports an ambiguous date instead of guessing', () => {
