@@ -1,4 +1,5 @@
 import { readFileSync } from 'node:fs';
+import { PDFDocument, PDFName, PDFString } from 'pdf-lib';
 import { describe, expect, it } from 'vitest';
 import { readDocumentText } from '@/lib/files/read-document';
 import { buildPdf, layOutColumn, type PdfPage } from '@/test/support/document-fixtures';
@@ -15,6 +16,29 @@ async function readPages(...pages: PdfPage[]) {
 async function readParagraphs(...pages: PdfPage[]) {
   return (await readPages(...pages)).text.split('\n\n');
 }
+
+it('reads Japanese through a predefined character map', async () => {
+  const pdf = await PDFDocument.create();
+  const page = pdf.addPage();
+  const name = { BaseFont: 'HeiseiMin-W3' };
+  const descendant = {
+    ...name,
+    Type: 'Font',
+    Subtype: 'CIDFontType0',
+    CIDSystemInfo: { Registry: PDFString.of('Adobe'), Ordering: PDFString.of('Japan1') },
+    FontDescriptor: { FontName: name.BaseFont, Flags: 4 },
+  };
+  const font = {
+    ...name,
+    Subtype: 'Type0',
+    Encoding: '90ms-RKSJ-V',
+    DescendantFonts: [descendant],
+  };
+  page.node.setFontDictionary(PDFName.of('F'), pdf.context.register(pdf.context.obj(font)));
+  const content = pdf.context.stream('BT /F 12 Tf 300 700 Td <93FA967B8CEA> Tj ET');
+  page.node.addContentStream(pdf.context.register(content));
+  expect((await readDocumentText('a.pdf', await pdf.save())).text).toBe('日本語');
+});
 
 describe('PDF paragraphs', () => {
   it.each([12, 24])('rejoins lines that are %i points apart', async (spacing) => {
