@@ -5,7 +5,7 @@ import {
   type EngineName,
   type TranslationMode,
 } from '@/lib/contracts/translate';
-import type { TranslatedSentence, TranslationEngine } from './engine';
+import type { TranslationEngine } from './engine';
 import type { Method, Source, Translation } from './translation';
 
 export interface Alternative {
@@ -17,20 +17,6 @@ export interface Alternative {
 const REWRITE_VARIANT_INDEXES = [1, 2];
 /** A paraphrase costs more than a translation, so a longer text gets only one. */
 const MAX_TWICE_REWRITTEN_LENGTH = 100;
-
-/** Lets the methods of one request share the output for an input that they have in common. */
-export function memoizeEngine(engine: TranslationEngine): TranslationEngine {
-  const outputs = new Map<string, Promise<TranslatedSentence[]>>();
-  return {
-    ...engine,
-    translateSentences(batch, signal) {
-      const key = JSON.stringify(batch);
-      const output = outputs.get(key) ?? engine.translateSentences(batch, signal);
-      outputs.set(key, output);
-      return output;
-    },
-  };
-}
 
 /**
  * Lists the other ways to translate `source`: the phrase table's other wordings, then each other

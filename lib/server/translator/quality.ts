@@ -22,6 +22,13 @@ export function measureAccuracy(source: Source, { unknownWordCount }: Translatio
   return Math.floor((100 * Math.max(0, wordCount - unknownWordCount)) / wordCount);
 }
 
+/** Keeps the segments that start within `FLUENCY_SAMPLE_LENGTH` of the first one. */
+export function selectOpening(source: Source): Source {
+  const segments = source.chunks.flat();
+  const end = (segments[0]?.start ?? 0) + FLUENCY_SAMPLE_LENGTH;
+  return { ...source, chunks: [segments.filter(({ start }) => start < end)] };
+}
+
 /**
  * Returns the share of the opening sentences in which the grammar checker finds no issue, or null
  * when it cannot check `language`. Unknown words count against accuracy only.

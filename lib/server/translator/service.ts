@@ -18,11 +18,12 @@ import { DEFAULT_CHUNK_LENGTH, splitIntoChunks } from '@/lib/text/chunks';
 import { applyEdits } from '@/lib/text/edits';
 import { blankNonProseBlocks } from '@/lib/text/non-prose';
 import { shiftSpan } from '@/lib/text/span';
-import { listAlternativeMethods, memoizeEngine, selectAlternatives } from './alternatives';
+import { listAlternativeMethods, selectAlternatives } from './alternatives';
 import { createOpenCcEngine, createWordTableEngine } from './built-in-engines';
 import type { LanguagePair, TranslationEngine } from './engine';
 import type { InstalledEngines } from './installed-engines';
-import { measureAccuracy, measureFluency, type GrammarChecker } from './quality';
+import { memoizeEngine } from './memoized-engine';
+import { measureAccuracy, measureFluency, selectOpening, type GrammarChecker } from './quality';
 import type { Paraphraser } from './rewriting';
 import type { translatorTasks } from './tasks';
 import { translateSource, type Method, type Source, type Translation } from './translation';
@@ -168,15 +169,23 @@ export function createTranslatorService(
     signal: AbortSignal,
   ): Promise<MeasuredTranslation> {
     const language = source.pair.target;
-    const translation = await translateSource(rewrite, source, method, signal);
+    // The opening is sent first and checked while the engine translates the rest. A paraphrase
+    // depends on the whole text, so the check then waits for the whole translation.
+    const opening = method.rewriting
+      ? undefined
+      : translateSource(rewrite, selectOpening(source), method, signal);
+    const whole = translateSource(rewrite, source, method, signal);
+    const [translation, fluency] = await Promise.all([
+      whole,
+      (opening ?? whole).then((sample) =>
+        method.engine?.name === 'word-table'
+          ? null
+          : measureFluency(grammar, sample, { language, personalTerms }, signal),
+      ),
+    ]);
     const accuracy = measureAccuracy(source, translation);
     await assertTranslated(source, accuracy, signal);
-    const [fluency, romanization] = await Promise.all([
-      method.engine?.name === 'word-table'
-        ? null
-        : measureFluency(grammar, translation, { language, personalTerms }, signal),
-      romanizeText(translation.text, language, signal),
-    ]);
+    const romanization = await romanizeText(translation.text, language, signal);
     return { translation, accuracy, fluency, romanization };
   }
 

@@ -171,6 +171,7 @@ describe.skipIf(!checkApertium())('Apertium', () => {
   });
 
   test.each(['lrx-proc', 'bash'])('recovers after %s is killed while idle', async (command) => {
+    vi.spyOn(console, 'error').mockImplementation(() => {});
     const groupId = await startGroup(translator);
     signalProcess(groupId, command, 'SIGKILL');
     await waitUntilGroupEnds(groupId);
