@@ -28,4 +28,4 @@ export interface CheckerInput {
  * Checks one chunk of text in one language. Findings are in order of priority: the caller drops
  * one that overlaps an earlier one or a protected span. A style finding yields to any other type.
  */
-export type Checker = (input: CheckerInput) => Finding[] | Promise<Finding[]>;
+export type Checker = (input: CheckerInput) => Finding[];

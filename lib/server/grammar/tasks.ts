@@ -84,7 +84,7 @@ async function checkGrammarChunk(chunk: GrammarChunk): Promise<GrammarChunkResul
 
   const checkText = await loadChecker(chunk.language);
   const disabledRules = new Set(chunk.disabledRules);
-  const findings = (await checkText({ text, sentences, protectedSpans })).filter(
+  const findings = checkText({ text, sentences, protectedSpans }).filter(
     (finding) =>
       !disabledRules.has(finding.ruleId) &&
       !altersProtectedSpan(finding, protectedSpans) &&

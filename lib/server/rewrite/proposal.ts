@@ -33,6 +33,8 @@ const REASONS: Record<SubstitutionCategory, string> = {
   phrasal: 'The same point in different words.',
   wordy: 'Says the same in fewer words.',
   terse: 'Spells the point out more fully.',
+  filler: 'Removes filler that adds no meaning.',
+  plain: 'Says it in plainer words.',
   formulaic: 'Replaces a stock phrase with plain wording.',
   casual: 'Replaces casual wording.',
   'casual-pair': 'Replaces casual wording with its academic equivalent.',
@@ -45,7 +47,7 @@ function describeSubstitution({
   register,
   plainnessGain,
 }: Substitution): string {
-  if (substitute === '') return 'Removes filler that adds no meaning.';
+  if (substitute === '' && category === 'formulaic') return REASONS.filler;
   if (category !== 'word') return REASONS[category];
   if (register !== 'neutral') return `A more ${register} word with the same meaning.`;
   return plainnessGain > 1 ? 'A plainer word with the same meaning.' : REASONS.word;

@@ -4,19 +4,18 @@ import { spansOverlap } from '@/lib/text/span';
 import { composeEdit } from '@/lib/text/word-replacement';
 
 /** Returns sorted, disjoint edits of `paragraph`. */
-export type Stage = (paragraph: string) => RewriteEdit[] | Promise<RewriteEdit[]>;
+export type Stage = (paragraph: string) => RewriteEdit[];
 
 /**
  * Runs each stage on the output of the one before, and returns their effect as edits of
  * `paragraph`. An edit inside an earlier one becomes part of it, so each can be reverted alone.
  */
-export async function runStages(
-  paragraph: string,
-  stages: readonly Stage[],
-): Promise<RewriteEdit[]> {
+export function runStages(paragraph: string, stages: readonly Stage[]): RewriteEdit[] {
   let edits: RewriteEdit[] = [];
+  let output = paragraph;
   for (const stage of stages) {
-    const outputEdits = await stage(applyEdits(paragraph, edits));
+    const outputEdits = stage(output);
+    if (outputEdits.length === 0) continue;
     const locatedEdits = locateEdits(edits);
     edits =
       edits.length === 0
@@ -26,6 +25,7 @@ export async function runStages(
               locatedEdits.find((located) => spansOverlap(located, outputEdit))?.edit ?? outputEdit;
             return composeEdit(paragraph, composedEdits, { ...outputEdit, type, reason });
           }, edits);
+    output = applyEdits(paragraph, edits);
   }
   return edits;
 }

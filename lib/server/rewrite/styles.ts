@@ -16,7 +16,8 @@ function getLengthGain({ original, substitute }: Substitution): number {
 }
 
 function getWordGain({ original, substitute }: Substitution): number {
-  return substitute.split(' ').length - original.split(' ').length;
+  const countWords = (phrase: string): number => phrase.match(/[^ ,]+/g)?.length ?? 0;
+  return countWords(substitute) - countWords(original);
 }
 
 /** "Unable to" and "could not" mean the same, but a reader who checks each negation expects it to stay. */
@@ -30,75 +31,91 @@ function isPadded({ category }: Substitution): boolean {
   return category === 'wordy' || category === 'formulaic';
 }
 
+/** These lose emphasis or precision, which only a mode that asks for less may give up. */
+function isLossy({ category }: Substitution): boolean {
+  return category === 'filler' || category === 'plain';
+}
+
 const rateNeutral: Style = (substitution) => {
   const { category, register, originalRegister } = substitution;
-  if (register === 'casual' && originalRegister !== 'casual') return 0;
+  if ((register === 'casual' && originalRegister !== 'casual') || isLossy(substitution)) return 0;
   if (rewordsNegation(substitution) || (category === 'terse' && getWordGain(substitution) > 1))
     return 0;
   if (category === 'terse' || register === 'vivid' || getFormalityGain(substitution) > 1) return 1;
   return register === 'formal' ? 2 : 4;
 };
 
+/** Accepts all but casual wording and the longest expansions. */
+const rateBroad: Style = (substitution) =>
+  Number(
+    substitution.register !== 'casual' &&
+      getWordGain(substitution) <= 3 &&
+      !rewordsNegation(substitution),
+  );
+
 const rateFluent: Style = (substitution) => {
-  if (substitution.register !== 'neutral' || substitution.category === 'terse') return 0;
-  if (isPadded(substitution) || substitution.originalRegister === 'formal') return 4;
-  return substitution.plainnessGain > 1 ? 2 : 0;
+  const { category, register, originalRegister, plainnessGain } = substitution;
+  if (register !== 'neutral' || category === 'terse' || isLossy(substitution)) return 0;
+  if (isPadded(substitution) || originalRegister === 'formal') return 4;
+  return plainnessGain > 1 ? 2 : 0;
 };
 
 const rateFormal: Style = (substitution) => {
   const { category, register, plainnessGain } = substitution;
   if (category === 'casual-pair') return 9;
   if (register === 'casual' || register === 'vivid' || getFormalityGain(substitution) < 0) return 0;
-  if (category === 'terse') return 0;
+  if (category === 'terse' || isLossy(substitution)) return 0;
   if (getFormalityGain(substitution) > 0) return 6;
-  return plainnessGain < 0.5 ? 2 : 0;
+  return plainnessGain < 0 ? 2 : 0;
 };
 
+/** Unlike `rateFormal`, prefers scholarly and concise phrasing to ceremonious words. */
 const rateAcademic: Style = (substitution) => {
-  const rating = rateFormal(substitution);
-  if (substitution.register !== 'neutral') return rating;
-  return substitution.category === 'academic' || substitution.category === 'wordy' ? 7 : rating;
+  const { category, register, originalRegister, plainnessGain } = substitution;
+
+  const isScholarly = category === 'academic' ? plainnessGain < 0.5 : category === 'wordy';
+  if (register === 'neutral' && isScholarly) return 7;
+  return originalRegister === 'casual' ? rateFormal(substitution) : rateFormal(substitution) / 3;
 };
 
 const ratePlain: Style = (substitution) => {
   const { category, register, plainnessGain } = substitution;
   if (register === 'formal' || register === 'vivid' || category === 'terse') return 0;
+  if (isLossy(substitution)) return category === 'plain' ? 7 : 3;
   const isPlainer = plainnessGain > 0.2 || (isPadded(substitution) && plainnessGain > -1);
   if (!isPlainer && getFormalityGain(substitution) >= 0) return 0;
   return Math.max(1, (isPadded(substitution) ? 6 : 3) + plainnessGain);
 };
 
-const rateSimple: Style = (substitution) =>
-  ratePlain(substitution) / (substitution.register === 'casual' ? 3 : 1);
+const rateSimple: Style = (substitution) => {
+  if (substitution.register !== 'casual') return ratePlain(substitution);
+  return substitution.plainnessGain > 0.5 ? ratePlain(substitution) / 3 : 0;
+};
 
-const rateCasual: Style = (substitution) =>
-  substitution.register === 'casual' ? 12 : ratePlain(substitution);
+const rateCasual: Style = (substitution) => {
+  if (substitution.category === 'filler' || substitution.originalRegister === 'casual') return 0;
+  return substitution.register === 'casual' ? 12 : ratePlain(substitution);
+};
 
 const rateVivid: Style = (substitution) => {
   if (substitution.register === 'vivid') return 8;
-  const rating = rateNeutral(substitution);
+  const rating = substitution.register === 'formal' ? 0 : rateNeutral(substitution);
   return rating > 2 ? rating + Math.min(2, Math.max(-2, -substitution.plainnessGain)) : rating;
 };
 
 const rateLonger: Style = (substitution) => {
-  const { register } = substitution;
   const wordGain = getWordGain(substitution);
-  if (register === 'casual' || wordGain < 0 || getLengthGain(substitution) <= 0) return 0;
-  if (rewordsNegation(substitution)) return 0;
-  return 1 + 3 * wordGain;
+  const lengthGain = getLengthGain(substitution);
+  if (substitution.register === 'casual' || wordGain < 0 || lengthGain <= (wordGain > 0 ? 0 : 2))
+    return 0;
+  return rewordsNegation(substitution) || isLossy(substitution) ? 0 : 1 + 3 * wordGain;
 };
 
 const rateShorter: Style = (substitution) => {
-  const { register } = substitution;
-  const wordGain = getWordGain(substitution);
-  if (register === 'casual' || wordGain > 0 || getLengthGain(substitution) > -2) return 0;
-  return 1 - getLengthGain(substitution) / 3;
-};
-
-/** Prefers plain wording, and otherwise varies words without making them more formal. */
-const rateVaried: Style = (substitution) => {
-  if (substitution.register === 'formal') return 0;
-  return Math.max(rateSimple(substitution), rateNeutral(substitution) / 2);
+  const [wordGain, lengthGain] = [getWordGain(substitution), getLengthGain(substitution)];
+  if (substitution.register === 'casual' || wordGain > 0) return 0;
+  if (lengthGain > (wordGain < 0 ? 0 : -3)) return 0;
+  return 1 - 2 * wordGain - lengthGain / 6;
 };
 
 /** Accepts only vivid words, and neutral ones that are less common than the original. */
@@ -108,17 +125,38 @@ const rateLively: Style = (substitution) => {
   return isLivelier ? rateVivid(substitution) : 0;
 };
 
-/** Keeps `style` from adding padding, or from exchanging one stock phrase or linking word for another. */
+/** Accepts only what is clearly plainer or more casual. */
+const rateConversational: Style = (substitution) =>
+  substitution.register === 'casual' || substitution.plainnessGain > 0.8
+    ? rateCasual(substitution)
+    : 0;
+
+/** Accepts only what is clearly shorter. */
+const rateConcise: Style = (substitution) =>
+  getWordGain(substitution) < 0 || substitution.originalRegister === 'formal'
+    ? rateShorter(substitution)
+    : 0;
+
+/** Accepts neutral and plain wording alike, so that the preset's `preferredRank` decides. */
+const rateVaried: Style = (substitution) =>
+  substitution.register !== 'formal' && rateSimple(substitution) + rateNeutral(substitution) > 0
+    ? 3
+    : 0;
+
+/** Makes `style` replace every stock phrase, and keeps it from adding padding or a stiff linking word. */
 function createHumanizingStyle(style: Style): Style {
   return (substitution) => {
-    if (substitution.category === 'terse') return 0;
-    const needsPlainWords = isPadded(substitution) || substitution.category === 'connective';
-    return needsPlainWords ? rateSimple(substitution) : style(substitution);
+    const { category, register, plainnessGain } = substitution;
+    if (category === 'terse' || register === 'formal') return 0;
+    if (category === 'connective' && plainnessGain <= 0) return 0;
+    if (category !== 'formulaic') return style(substitution);
+    return (register === 'casual' ? 1 : 4) + style(substitution);
   };
 }
 
 export const STYLES = {
   neutral: rateNeutral,
+  broad: rateBroad,
   fluent: rateFluent,
   formal: rateFormal,
   academic: rateAcademic,
@@ -127,10 +165,9 @@ export const STYLES = {
   vivid: rateVivid,
   longer: rateLonger,
   shorter: rateShorter,
-  varied: createHumanizingStyle(rateVaried),
+  conversational: createHumanizingStyle(rateConversational),
   synonymous: createHumanizingStyle(rateNeutral),
   lively: createHumanizingStyle(rateLively),
-  concise: createHumanizingStyle((substitution) =>
-    Math.max(rateFluent(substitution), rateShorter(substitution)),
-  ),
+  concise: createHumanizingStyle(rateConcise),
+  varied: createHumanizingStyle(rateVaried),
 } satisfies Record<string, Style>;

@@ -11,6 +11,8 @@ export const PHRASE_CATEGORIES = [
   'casual',
   'formal',
   'phrasal',
+  'filler',
+  'plain',
 ] as const;
 
 export const PHRASE_POSITIONS = [
@@ -91,7 +93,9 @@ export function indexRows<Row>(
   const rowsByKey = new Map<string, Row[]>();
   for (const row of rows) {
     for (const key of new Set(listKeys(row))) {
-      rowsByKey.set(key, [...(rowsByKey.get(key) ?? []), row]);
+      const keyRows = rowsByKey.get(key);
+      if (keyRows) keyRows.push(row);
+      else rowsByKey.set(key, [row]);
     }
   }
   return rowsByKey;

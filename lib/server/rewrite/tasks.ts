@@ -11,7 +11,8 @@ import { createEnglishRewriter } from './english/rewriter';
 import { matchTypography, removeFormatting } from './formatting';
 import { proposeLiteralPhrases } from './literal-phrases';
 import { measureParaphrase, measureStyle } from './measures';
-import { HUMANIZE_PRESETS, PARAPHRASE_PRESETS } from './presets';
+import { HUMANIZE_PRESETS } from './presets/humanize';
+import { PARAPHRASE_PRESETS } from './presets/paraphrase';
 import { listProseSentences } from './prose';
 import { createSelector, selectEdits, type Selector } from './selection';
 import { runStages, type Stage } from './stages';
@@ -70,7 +71,7 @@ async function rewriteChunk(chunk: RewriteOptions & { text: string }): Promise<R
   const edits: RewriteEdit[] = [];
   for (const span of paragraphSpans) {
     const paragraph = sliceSpan(text, span);
-    for (const edit of await runStages(paragraph, stages)) {
+    for (const edit of runStages(paragraph, stages)) {
       const styledEdit = matchTypography(paragraph, edit, chunk.preserveFormatting);
       edits.push({ ...styledEdit, ...toSourceSpan(shiftSpan(edit, span.start)) });
     }

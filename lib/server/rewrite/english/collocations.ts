@@ -6,7 +6,7 @@ import {
 } from '@/lib/server/nlp/word-frequency';
 import type { Tokens } from './syntax';
 import { hasTag, isInGroup, isWord, type WordGroup } from './word-groups';
-import { isMultiwordTerm } from './wordnet';
+import { measureLongestTerm } from './wordnet';
 
 /** The tokens from `startIndex` to before `endIndex` of one sentence. */
 export interface TokenRange {
@@ -22,6 +22,7 @@ export const WILDCARD_TAGS: Record<string, PartOfSpeech[]> = {
 };
 
 const MAX_TERM_WORD_COUNT = 4;
+const MAX_REPEATABLE_WORD_LENGTH = 3;
 const MIN_WORD_FREQUENCY = 0.05;
 /** A substitute must stand beside a neighbor at least this often, relative to the original. */
 const MIN_BIGRAM_RATIO = 0.04;
@@ -63,14 +64,11 @@ export function isBlocked(
 
 /** Tests whether the token at `index` is one word of a term that WordNet lists. */
 export function isInsideTerm(tokens: Tokens, index: number): boolean {
-  for (let length = 2; length <= MAX_TERM_WORD_COUNT; length += 1) {
-    for (let start = Math.max(0, index - length + 1); start <= index; start += 1) {
-      const term = tokens.slice(start, start + length);
-      if (term.length < length) break;
-      const lowercaseWords = term.map((token) => token.lower);
-      if (isMultiwordTerm(lowercaseWords) || isMultiwordTerm(term.map((token) => token.lemma)))
-        return true;
-    }
+  for (let start = Math.max(0, index - MAX_TERM_WORD_COUNT + 1); start <= index; start += 1) {
+    const window = tokens.slice(start, start + MAX_TERM_WORD_COUNT);
+    const coversIndex = (key: 'lower' | 'lemma'): boolean =>
+      start + measureLongestTerm(window.map((token) => token[key])) > index;
+    if (coversIndex('lower') || coversIndex('lemma')) return true;
   }
   return false;
 }
@@ -85,6 +83,20 @@ export function precedesAbbreviation({ tokens, startIndex, endIndex }: TokenRang
     offset !== -1 &&
     abbreviation !== undefined &&
     endIndex + offset - startIndex <= abbreviation.length + offset
+  );
+}
+
+/** Tests whether one of `words` is a content word that the sentence has outside the range. */
+export function repeatsContentWord(
+  { tokens, startIndex, endIndex }: TokenRange,
+  words: readonly string[],
+): boolean {
+  const longWords = words.filter((word) => word.length > MAX_REPEATABLE_WORD_LENGTH);
+  return tokens.some(
+    (token, index) =>
+      (index < startIndex || index >= endIndex) &&
+      isWord(token, ...longWords) &&
+      hasTag(token, 'NOUN', 'VERB', 'ADJ', 'ADV'),
   );
 }
 

@@ -35,18 +35,26 @@ const casualPairRowSchema = z.object({
 
 export type LexiconRow = z.output<typeof lexiconRowSchema>;
 
-type Lexicon = Map<string, LexiconRow[]>;
+const unparsedRowSchema = z.looseObject({ lemma: z.string() });
 
-function indexLexicon(listRows: (wordClass: WordClass) => LexiconRow[]): Lexicon {
-  return new Map(
-    WORD_CLASSES.flatMap((wordClass) => [
-      ...indexRows(listRows(wordClass), (row) => [`${wordClass}:${row.lemma}`]),
-    ]),
+/** A text uses few of the 10,000 rows, so the rows of a lemma are parsed on first use. */
+function createLexicon(wordClass: WordClass): (lemma: string) => LexiconRow[] {
+  const unparsedRows = indexRows(
+    readTable(`rewrite/en/${wordClass}s.tsv`, unparsedRowSchema),
+    (row) => [row.lemma],
   );
+  const parsedRows = new Map<string, LexiconRow[]>();
+  return (lemma) => {
+    const sourceRows = unparsedRows.get(lemma);
+    if (!sourceRows) return [];
+    const rows = parsedRows.get(lemma) ?? sourceRows.map((row) => lexiconRowSchema.parse(row));
+    parsedRows.set(lemma, rows);
+    return rows;
+  };
 }
 
-const getLexicon = createLazyGetter(() =>
-  indexLexicon((wordClass) => readTable(`rewrite/en/${wordClass}s.tsv`, lexiconRowSchema)),
+const getLexicons = createLazyGetter(
+  () => new Map(WORD_CLASSES.map((wordClass) => [wordClass, createLexicon(wordClass)])),
 );
 
 const getCasualPairRows = createLazyGetter(() =>
@@ -57,20 +65,23 @@ const getCasualPairRows = createLazyGetter(() =>
 );
 
 const getCasualPairLexicon = createLazyGetter(() =>
-  indexLexicon((wordClass) =>
-    getCasualPairRows()
-      .filter((row) => row.word_class === wordClass)
-      .map((row) => ({ ...row, lemma: row.casual, register: 'casual' })),
+  indexRows(
+    getCasualPairRows().map((row) => ({ ...row, lemma: row.casual, register: 'casual' as const })),
+    (row) => [row.lemma],
   ),
 );
 
 /** Returns the default row and the context rows of `lemma`. */
 export function listLexiconRows(lemma: string, wordClass: WordClass): LexiconRow[] {
-  return getLexicon().get(`${wordClass}:${lemma}`) ?? [];
+  return getLexicons().get(wordClass)?.(lemma) ?? [];
 }
 
 export function listCasualPairRows(lemma: string, wordClass: WordClass): LexiconRow[] {
-  return getCasualPairLexicon().get(`${wordClass}:${lemma}`) ?? [];
+  return (
+    getCasualPairLexicon()
+      .get(lemma)
+      ?.filter((row) => row.word_class === wordClass) ?? []
+  );
 }
 
 /** Returns the casual pairs that are phrases. Their `frames` cell holds the position. */

@@ -18,12 +18,13 @@ import {
   hasVerbForm,
   isPastTense,
   isPlural,
+  joinLowercase,
   skipAdverbs,
   YEAR,
   type Tokens,
 } from './syntax';
 import { inflectVerbLike, resolveVerbForms } from './word-forms';
-import { hasTag, isInGroup, isWord } from './word-groups';
+import { hasTag, isInGroup, isListed, isWord } from './word-groups';
 
 interface PhraseRule extends Omit<PhraseRow, 'category'> {
   category: SubstitutionCategory;
@@ -41,7 +42,7 @@ const PHRASE_TOKEN = /\{[a-z]+\}|[a-z]+(?=n't)|n't|'[a-z]+|[a-z\d]+(?:-[a-z\d]+)
 
 const BRACED_LEMMA = /\{([a-z]+)\}/;
 
-/** The rules by their first two words, or by their only one. */
+/** The rules by their first word, then by their second, which is empty in a rule of one word. */
 const getPhraseIndex = createLazyGetter(() => {
   const casualPairs = listCasualPairPhrases().map((row) => ({
     ...row,
@@ -51,11 +52,27 @@ const getPhraseIndex = createLazyGetter(() => {
     ...row,
     words: row.phrase.toLowerCase().match(PHRASE_TOKEN) ?? [],
   }));
-  return indexRows(rules, ({ words }) => [words.slice(0, 2).join(' ')]);
+  return new Map(
+    Array.from(
+      indexRows(rules, ({ words }) => words.slice(0, 1)),
+      ([firstWord, wordRules]) => [
+        firstWord,
+        indexRows(wordRules, ({ words }) => [words[1] ?? '']),
+      ],
+    ),
+  );
 });
 
 function startsSentence(tokens: Tokens, index: number): boolean {
   return index === 0 || isWord(tokens[index - 1], ';');
+}
+
+function followsConnective(tokens: Tokens, index: number): boolean {
+  const opener = joinLowercase(tokens.slice(0, index - 1));
+  return (
+    isWord(tokens[index - 1], ',') &&
+    (isListed(opener, 'additive-connective') || isListed(opener, 'movable-connective'))
+  );
 }
 
 function startsClause(tokens: Tokens, index: number): boolean {
@@ -141,12 +158,13 @@ function precedesNounPhrase({ tokens, endIndex }: TokenRange): boolean {
   );
 }
 
-const POSITION_TESTS: Record<PhrasePosition, (range: TokenRange) => boolean> = {
+const POSITION_TESTS: Record<PhrasePosition, (match: PhraseMatch) => boolean> = {
   any: () => true,
   opener: ({ tokens, startIndex, endIndex }) =>
     startsSentence(tokens, startIndex) && isWord(tokens[endIndex], ','),
-  start: ({ tokens, startIndex, endIndex }) =>
-    startIndex === 0 &&
+  start: ({ tokens, startIndex, endIndex, rule }) =>
+    (startIndex === 0 ||
+      (rule.category === 'formulaic' && followsConnective(tokens, startIndex))) &&
     !isWord(tokens[endIndex], 'that', ',') &&
     (isWord(tokens[endIndex - 1], 'that') || startsClause(tokens, endIndex)),
   'before-noun': precedesNounPhrase,
@@ -188,9 +206,9 @@ const POSITION_TESTS: Record<PhrasePosition, (range: TokenRange) => boolean> = {
 function listMatchedWords(token: Token, toAmericanSpelling: (word: string) => string): string[] {
   if (token.isOpaque) return [];
   const word = toAmericanSpelling(token.lower);
-  return token.lower.startsWith("'")
-    ? [word]
-    : [...new Set([token.lower, word]), `{${toAmericanSpelling(token.lemma)}}`];
+  if (word.startsWith("'")) return [word];
+  const bracedLemma = `{${toAmericanSpelling(token.lemma)}}`;
+  return word === token.lower ? [word, bracedLemma] : [token.lower, word, bracedLemma];
 }
 
 /** Finds the rules whose words and position match, in text order. */
@@ -199,19 +217,24 @@ export function matchPhrases(
   toAmericanSpelling: (word: string) => string,
 ): PhraseMatch[] {
   const matchedWords = tokens.map((token) => listMatchedWords(token, toAmericanSpelling));
-  return matchedWords.flatMap((firstWords, startIndex) =>
-    firstWords
-      .flatMap((word) => [
-        word,
-        ...(matchedWords[startIndex + 1] ?? []).map((next) => `${word} ${next}`),
-      ])
-      .flatMap((key) => getPhraseIndex().get(key) ?? [])
-      .filter(({ words }) =>
-        words.every((word, offset) => matchedWords[startIndex + offset]?.includes(word)),
-      )
-      .map((rule) => ({ tokens, startIndex, endIndex: startIndex + rule.words.length, rule }))
-      .filter((match) => POSITION_TESTS[match.rule.position](match)),
-  );
+  const matches: PhraseMatch[] = [];
+  for (const [startIndex, firstWords] of matchedWords.entries()) {
+    const secondWords = ['', ...(matchedWords[startIndex + 1] ?? [])];
+    for (const firstWord of firstWords) {
+      const rulesBySecondWord = getPhraseIndex().get(firstWord);
+      if (!rulesBySecondWord) continue;
+      for (const secondWord of secondWords) {
+        for (const rule of rulesBySecondWord.get(secondWord) ?? []) {
+          const { words, position } = rule;
+          if (!words.every((word, offset) => matchedWords[startIndex + offset]?.includes(word)))
+            continue;
+          const match = { tokens, startIndex, endIndex: startIndex + words.length, rule };
+          if (POSITION_TESTS[position](match)) matches.push(match);
+        }
+      }
+    }
+  }
+  return matches;
 }
 
 /** Gives the braced word of `substitute` the inflection that the rule's braced word has in the text. */

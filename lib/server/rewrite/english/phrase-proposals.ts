@@ -7,7 +7,12 @@ import {
 import type { Replacement } from '@/lib/text/edits';
 import { matchLetterCase } from '@/lib/text/letter-case';
 import { includeArticle } from '@/lib/text/word-replacement';
-import { isBlocked, precedesAbbreviation, type TokenRange } from './collocations';
+import {
+  isBlocked,
+  precedesAbbreviation,
+  repeatsContentWord,
+  type TokenRange,
+} from './collocations';
 import { inflectPhrase, type PhraseMatch } from './phrase-matching';
 import { sliceTokens, type Sentence } from './sentence';
 import { findAuxiliary, hasVerbForm, isNoun, joinLowercase } from './syntax';
@@ -93,14 +98,9 @@ function fitsNeighborWords(
     !keepsLastWord &&
     isWord(last, 'that') &&
     /\b(?:and|but|or) that\b/.test(joinLowercase(tokens.slice(endIndex)));
-  const outsideTokens = [...tokens.slice(0, startIndex), ...tokens.slice(endIndex)];
-  const isRepeated = substituteWords.some(
-    (word) =>
-      word.length > 3 &&
-      !rule.words.includes(word) &&
-      outsideTokens.some(
-        (token) => isWord(token, word) && hasTag(token, 'NOUN', 'VERB', 'ADJ', 'ADV'),
-      ),
+  const isRepeated = repeatsContentWord(
+    { tokens, startIndex, endIndex },
+    substituteWords.filter((word) => !rule.words.includes(word)),
   );
   return !sharesLastWord && !sharesSubordinator && !isRepeated;
 }

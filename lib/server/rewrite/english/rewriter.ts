@@ -6,6 +6,7 @@ import { hashToFraction, selectEdits, type Selector } from '@/lib/server/rewrite
 import { runStages, type Stage } from '@/lib/server/rewrite/stages';
 import { dropOverlaps, type Replacement } from '@/lib/text/edits';
 import { shiftSpan } from '@/lib/text/span';
+import { proposePatterns } from './pattern-proposals';
 import { matchPhrases } from './phrase-matching';
 import { proposePhrases } from './phrase-proposals';
 import { createSentenceReader, type Sentence } from './sentence';
@@ -26,31 +27,37 @@ export interface EnglishRewriteOptions {
   selector: Selector;
 }
 
-/** Over this range of intensities, the share of sentences that a pass visits rises from none to all. */
-type IntensityRange = [number, number];
+/** The intensity from which a regular pass visits every sentence. */
+const FULL_PASS_INTENSITY = 0.5;
+const MIN_VISITED_SHARE = 0.1;
 
-const REGULAR_PASS_RANGE: IntensityRange = [-0.05, 0.5];
-const HIGH_INTENSITY_PASS_RANGE: IntensityRange = [0.5, 1];
+const CONTRACTION = /^(?:n't|'re|'ve|'ll|'m)$/;
 
 function toStructureEdit(replacement: Replacement, reason: string): RewriteEdit {
   return { ...replacement, type: 'structure', reason };
 }
 
-function isVisited(selector: Selector, sentence: Sentence, [min, max]: IntensityRange): boolean {
-  return hashToFraction(selector, sentence.text) < (selector.intensity - min) / (max - min);
+function getRegularShare({ intensity }: Selector): number {
+  return MIN_VISITED_SHARE + ((1 - MIN_VISITED_SHARE) * intensity) / FULL_PASS_INTENSITY;
+}
+
+function isVisited(selector: Selector, sentence: Sentence, visitedShare: number): boolean {
+  return hashToFraction(selector, sentence.text) < visitedShare;
 }
 
 function rearrangeSentence(
   selector: Selector,
   sentence: Sentence,
   names: readonly SentenceTransformationName[],
-  range: IntensityRange,
+  visitedShare: number,
 ): RewriteEdit[] {
-  if (!isVisited(selector, sentence, range)) return [];
-  const edits = names.flatMap((name) => {
+  if (!isVisited(selector, sentence, visitedShare)) return [];
+  const edits: RewriteEdit[] = [];
+  for (const name of names) {
     const { transform, reason } = SENTENCE_TRANSFORMATIONS[name];
-    return transform(sentence).map((replacement) => toStructureEdit(replacement, reason));
-  });
+    edits.push(...transform(sentence).map((replacement) => toStructureEdit(replacement, reason)));
+    if (edits.length > 0 && selector.variantIndex === 0) break;
+  }
   // After the first variant, keeping the order is one of the choices.
   const choiceCount = edits.length + (selector.variantIndex === 0 ? 0 : 1);
   const edit = edits[Math.abs(selector.variantIndex) % choiceCount];
@@ -60,6 +67,7 @@ function rearrangeSentence(
 function mergeParagraphSentences(
   selector: Selector,
   sentences: readonly Sentence[],
+  originalTexts: ReadonlySet<string>,
 ): RewriteEdit[] {
   const { mergeStyle } = selector.preset;
   const edits: RewriteEdit[] = [];
@@ -68,7 +76,9 @@ function mergeParagraphSentences(
     const replacement =
       first &&
       second &&
-      isVisited(selector, second, REGULAR_PASS_RANGE) &&
+      isVisited(selector, second, getRegularShare(selector)) &&
+      originalTexts.has(first.text) &&
+      originalTexts.has(second.text) &&
       mergeSentences(first, second, mergeStyle);
     if (!replacement) continue;
     edits.push(toStructureEdit(replacement, 'Joins two short sentences.'));
@@ -79,16 +89,27 @@ function mergeParagraphSentences(
 
 function proposeEdits(selector: Selector, sentence: Sentence, traits: TextTraits): Proposal[] {
   const matches = matchPhrases(sentence.tokens, traits.toAmericanSpelling);
-  const localEdits = selector.preset.localTransformations.flatMap((name) => {
+  const {
+    localTransformations,
+    requiredTransformations = [],
+    informalTransformations = [],
+  } = selector.preset;
+  const names = [
+    ...localTransformations,
+    ...requiredTransformations,
+    ...(traits.hasContractions ? informalTransformations : []),
+  ];
+  const localEdits = names.flatMap((name) => {
     const { transform, reason } = LOCAL_TRANSFORMATIONS[name];
     return transform(sentence).map((replacement) => ({
       edit: toStructureEdit(replacement, reason),
-      isRequired: selector.preset.requiredTransformations?.includes(name),
+      isRequired: requiredTransformations.includes(name),
     }));
   });
   return [
     ...proposePhrases(sentence, matches, traits),
     ...proposeWords(sentence, traits),
+    ...proposePatterns(sentence, traits),
     ...localEdits,
   ];
 }
@@ -99,19 +120,26 @@ export async function createEnglishRewriter({
   language,
   personalTerms,
   selector,
-}: EnglishRewriteOptions): Promise<(paragraph: string) => Promise<RewriteEdit[]>> {
+}: EnglishRewriteOptions): Promise<Stage> {
   const text = paragraphs.join('\n\n');
   const spelling = await loadSpellingVariants();
   const requestedVariant = SPELLING_VARIANTS.find((variant) => variant === language);
-  const variant = requestedVariant ?? spelling.detectVariant(text) ?? 'en-US';
+  const variant =
+    requestedVariant ?? spelling.detectVariant([...new Set(text.split(' '))].join(' ')) ?? 'en-US';
   const checkParagraph = createParagraphChecker(
     await loadEnglishChecker(requestedVariant ?? 'en'),
     personalTerms,
+    selector.preset.allowsStyleIssues ?? false,
   );
   const readSentences = createSentenceReader(text, personalTerms, spelling);
+  const sentences = paragraphs.flatMap(readSentences);
+  const originalTexts = new Set(sentences.map((sentence) => sentence.text));
   const americanSpellings = new Map<string, string>();
   const traits: TextTraits = {
-    keyTerms: findKeyTerms(paragraphs.flatMap(readSentences), selector.intensity),
+    keyTerms: findKeyTerms(sentences, selector.intensity),
+    hasContractions: sentences.some(({ tokens }) =>
+      tokens.some(({ lower }) => CONTRACTION.test(lower)),
+    ),
     respell: (phrase) => respellPhrase(phrase, variant, spelling),
     toAmericanSpelling(word) {
       const americanWord = americanSpellings.get(word) ?? spelling.convertWord(word, 'en-US');
@@ -124,22 +152,26 @@ export async function createEnglishRewriter({
     (paragraph) =>
       dropOverlaps(readSentences(paragraph).flatMap(editSentence));
 
-  const { fixesGrammar, sentencePasses, highIntensityPass = [] } = selector.preset;
+  const { fixesGrammar, sentencePasses, highIntensityPasses = [] } = selector.preset;
   const stages: Stage[] = [
     (paragraph) => (fixesGrammar ? findGrammarFixes(paragraph, checkParagraph, personalTerms) : []),
-    (paragraph) => mergeParagraphSentences(selector, readSentences(paragraph)),
+
     ...sentencePasses.map((names) =>
-      createStage((sentence) => rearrangeSentence(selector, sentence, names, REGULAR_PASS_RANGE)),
+      createStage((sentence) =>
+        rearrangeSentence(selector, sentence, names, getRegularShare(selector)),
+      ),
     ),
-    createStage((sentence) =>
-      rearrangeSentence(selector, sentence, highIntensityPass, HIGH_INTENSITY_PASS_RANGE),
+    ...highIntensityPasses.map((names) =>
+      createStage((sentence) =>
+        rearrangeSentence(selector, sentence, names, selector.highIntensityShare),
+      ),
     ),
+    (paragraph) => mergeParagraphSentences(selector, readSentences(paragraph), originalTexts),
     createStage((sentence) =>
       selectEdits(selector, sentence.text, proposeEdits(selector, sentence, traits)).map((edit) =>
         shiftSpan(edit, sentence.start),
       ),
     ),
   ];
-  return async (paragraph) =>
-    verifyEdits(paragraph, await runStages(paragraph, stages), checkParagraph);
+  return (paragraph) => verifyEdits(paragraph, runStages(paragraph, stages), checkParagraph);
 }

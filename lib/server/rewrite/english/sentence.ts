@@ -17,7 +17,12 @@ export type SentenceReader = (paragraph: string) => Sentence[];
 
 /** A longer sentence is a list or unpunctuated text, which the guards cannot read. */
 const MAX_TOKEN_COUNT = 150;
-const MIN_VERB_SHARE = 0.5;
+const MIN_VERB_SHARE = 0.2;
+
+const MIN_VERB_SHARE_BEFORE_THAT = 0.5;
+
+const COMMON_NOUN_SUFFIX =
+  /.{3}(?:[st]ions?|ness|ments?|it(?:y|ies)|ism|[ai]cy|olog(?:y|ies)|ists)$/;
 
 const MEDIAL_CAPITALIZED_WORD = /(?<=[\p{Ll},]\s)\p{Lu}\p{Ll}+/gu;
 
@@ -26,8 +31,9 @@ function findExpectedVerbForm(tokens: readonly Token[], index: number): VerbForm
   const previous = tokens[index - 1];
   if (!previous || !isWord(tokens[index + 1], 'that', 'the', 'a', 'an')) return undefined;
   if (isInGroup(previous, 'modal') && hasTag(previous, 'AUX')) return 'base';
-  const followsVerb = tokens.slice(0, index).some((token) => hasTag(token, 'VERB', 'AUX'));
-  if (followsVerb || !hasTag(previous, 'NOUN')) return undefined;
+  const earlierVerb = tokens.slice(0, index).findLast((token) => hasTag(token, 'VERB', 'AUX'));
+  const opensClause = !earlierVerb || isInGroup(earlierVerb, 'bridge-verb');
+  if (!opensClause || !hasTag(previous, 'NOUN')) return undefined;
   return isPlural(previous) ? 'base' : 'third-person';
 }
 
@@ -36,7 +42,11 @@ function correctVerbTags(tokens: Token[]): Token[] {
   return tokens.map((token, index) => {
     const form = hasTag(token, 'NOUN', 'ADJ') && findExpectedVerbForm(tokens, index);
     const lemma = form && analyzeVerb(token.lower).find(({ forms }) => forms.includes(form))?.lemma;
-    return lemma && getWordClassShare(lemma, 'verb') > MIN_VERB_SHARE
+    // Before "that", the word is as likely to be a noun with a relative clause.
+    const minShare = isWord(tokens[index + 1], 'that')
+      ? MIN_VERB_SHARE_BEFORE_THAT
+      : MIN_VERB_SHARE;
+    return lemma && getWordClassShare(lemma, 'verb') > minShare
       ? { ...token, lemma, partOfSpeech: 'VERB' }
       : token;
   });
@@ -51,11 +61,23 @@ function findMedialFirstWord(
   const lowercaseWord = first.text.toLowerCase();
   if (first.isOpaque) return /^\p{Lu}\p{Ll}/u.test(first.text) ? undefined : first.text;
   if (first.text === 'I' || /.\p{Lu}/u.test(first.text)) return first.text;
-  const isFunctionWord = hasTag(first, 'PRON', 'DET', 'ADP', 'SCONJ', 'ADV', 'NUM', 'PART');
+  const isFunctionWord = hasTag(
+    first,
+    'PRON',
+    'DET',
+    'ADP',
+    'SCONJ',
+    'ADV',
+    'NUM',
+    'PART',
+    'CCONJ',
+  );
   if (isFunctionWord || isInGroup(first, 'determiner')) return lowercaseWord;
   const isCommonWord = lowercaseWord.split('-').every((part) => spelling.listVariants(part)[0]);
   if (!isCommonWord) return first.text;
   const precedesCapital = /^\p{Lu}/u.test(second?.text ?? '');
+  if (COMMON_NOUN_SUFFIX.test(lowercaseWord) && !precedesCapital && !names.has(first.text))
+    return lowercaseWord;
   if (hasTag(first, 'PROPN') && getWordClassShare(lowercaseWord, 'adjective') === 0)
     return precedesCapital || names.has(first.text) ? first.text : undefined;
   return precedesCapital || names.has(first.text) || hasTag(first, 'PROPN')

@@ -99,15 +99,31 @@ export function findOfPhraseEnd(tokens: Tokens, startIndex: number): number | un
   return findLinkedPhraseEnd(tokens, startIndex, (token) => isWord(token, 'of'));
 }
 
-/** Returns the end of a noun phrase with its prepositional phrases and conjuncts. */
+/** Returns the start of the noun phrase that the words at `index` attach to a subject, if any. */
+function findAttachedPhraseStart(tokens: Tokens, index: number): number | undefined {
+  const [link, next] = [tokens[index], tokens[index + 1]];
+  if (isWord(link, 'of', 'for', 'in', 'on', 'about') && hasVerbForm(next, 'gerund'))
+    return findNounPhraseEnd(tokens, index + 2) === undefined ? undefined : index + 2;
+  if (isWord(link, 'to') && isInGroup(tokens[index - 1], 'infinitive-noun') && hasTag(next, 'VERB'))
+    return index + 2;
+  if (isWord(link, 'such') && isWord(next, 'as')) return index + 2;
+  return hasTag(link, 'ADP') || isWord(link, 'and') ? index + 1 : undefined;
+}
+
+/** Returns the end of a noun phrase or "-ing" phrase with its prepositional phrases and conjuncts. */
 export function findSubjectEnd(tokens: Tokens, startIndex: number): number | undefined {
-  if (isWord(tokens[startIndex], 'there')) return startIndex + 1;
-  if (isInGroup(tokens[startIndex], 'subject-pronoun')) return startIndex + 1;
-  return findLinkedPhraseEnd(
-    tokens,
-    startIndex,
-    (token) => hasTag(token, 'ADP') || isWord(token, 'and'),
-  );
+  const first = tokens[startIndex];
+  if (isWord(first, 'there') || isInGroup(first, 'subject-pronoun')) return startIndex + 1;
+  const isGerund = startIndex === 0 && hasVerbForm(first, 'gerund');
+  let end = findNounPhraseEnd(tokens, isGerund ? 1 : startIndex);
+  while (end !== undefined) {
+    if (tokens[end]?.text === '(' && tokens[end + 2]?.text === ')') end += 3;
+    const nextStart = findAttachedPhraseStart(tokens, end);
+    const nextEnd = nextStart && findNounPhraseEnd(tokens, nextStart);
+    if (!nextEnd) break;
+    end = nextEnd;
+  }
+  return end;
 }
 
 /** Returns the auxiliary or "to" that governs the verb at `index`, if any. */
@@ -186,15 +202,10 @@ export function findMainVerb(tokens: Tokens, index: number): number {
 
 /** Tests whether the verb at `index` introduces a clause that "that" could open, as in "says it works". */
 export function precedesBareClause(tokens: Tokens, index: number): boolean {
+  if (!isInGroup(tokens[index], 'bridge-verb')) return false;
   const next = tokens[index + 1];
   const verbIndex = findClauseVerb(tokens, index + 1);
-  if (
-    !isInGroup(tokens[index], 'bridge-verb') ||
-    verbIndex === undefined ||
-    isWord(next, 'that') ||
-    next?.isOpaque
-  )
-    return false;
+  if (verbIndex === undefined || isWord(next, 'that') || next?.isOpaque) return false;
   // In "the plan he said was best" and "what do you think it is", no "that" fits.
   const isEmbedded = tokens
     .slice(0, index)
@@ -213,7 +224,7 @@ export function hasEmbeddedClause(tokens: Tokens): boolean {
   return tokens.some(
     (token, index) =>
       isInGroup(token, 'clause-marker', 'wh-word') ||
-      hasTag(token, 'SCONJ') ||
+      (hasTag(token, 'SCONJ') && !hasVerbForm(tokens[skipAdverbs(tokens, index + 1)], 'gerund')) ||
       (hasTag(token, 'VERB') &&
         isInGroup(token, 'reporting-verb') &&
         findClauseVerb(tokens, index + 1) !== undefined),
@@ -235,6 +246,41 @@ export function isSimpleClause(tokens: Tokens): boolean {
   );
 }
 
+const sentenceVerbsByTokens = new WeakMap<Tokens, number | undefined>();
+
+/** Returns the index of the main clause's finite verb, after an opener or an aside if there is one. */
+export function findSentenceVerb(tokens: Tokens): number | undefined {
+  if (sentenceVerbsByTokens.has(tokens)) return sentenceVerbsByTokens.get(tokens);
+  const comma = findWord(tokens, 0, ',') ?? tokens.length;
+  const secondComma = findWord(tokens, comma + 1, ',') ?? tokens.length;
+  const followsAside =
+    findSubjectEnd(tokens, 0) === comma && mayBeFiniteVerb(tokens, secondComma + 1);
+  const verbIndex =
+    findClauseVerb(tokens, hasTag(tokens[0], 'CCONJ') ? 1 : 0) ??
+    (followsAside ? secondComma + 1 : findClauseVerb(tokens, comma + 1));
+  sentenceVerbsByTokens.set(tokens, verbIndex);
+  return verbIndex;
+}
+
+/** Tests for a token before which a noun phrase is complete, so that nothing modifies its last noun. */
+export function isPhraseEnd(tokens: Tokens, index: number): boolean {
+  const token = tokens[index];
+  if (isWord(token, ',')) {
+    return (
+      isWord(tokens[index + 1], 'but', 'so', 'while') ||
+      (isWord(tokens[index + 1], 'and') && findClauseVerb(tokens, index + 2) !== undefined) ||
+      (!tokens.slice(0, index).some((other) => hasTag(other, 'VERB', 'AUX')) &&
+        findClauseVerb(tokens, index + 1) !== undefined)
+    );
+  }
+  return (
+    isClauseBoundary(token) ||
+    isInGroup(token, 'finite-auxiliary', 'modal') ||
+    isWord(token, 'because', 'while', 'although', 'if') ||
+    findSentenceVerb(tokens) === index
+  );
+}
+
 export function isPastTense(token: Token | undefined): boolean {
   return token?.lower === 'were' || (hasVerbForm(token, 'past') && !hasVerbForm(token, 'base'));
 }
@@ -245,10 +291,10 @@ export function findWord(
   startIndex: number,
   ...words: string[]
 ): number | undefined {
-  const index = tokens.findIndex(
-    (token, tokenIndex) => tokenIndex >= startIndex && isWord(token, ...words),
-  );
-  return index === -1 ? undefined : index;
+  for (let index = Math.max(0, startIndex); index < tokens.length; index += 1) {
+    if (isWord(tokens[index], ...words)) return index;
+  }
+  return undefined;
 }
 
 export function joinLowercase(tokens: Tokens): string {

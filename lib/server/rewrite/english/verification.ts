@@ -10,23 +10,27 @@ import { overlapsAnySpan, spansOverlap, type Span } from '@/lib/text/span';
 export type ParagraphChecker = (
   paragraph: string,
   isSelected: (sentence: Span) => boolean,
-) => Promise<Finding[]>;
+) => Finding[];
 
 const MAX_ROUND_COUNT = 3;
 
 export function createParagraphChecker(
   checkText: Checker,
   personalTerms: readonly string[],
+  ignoresStyle: boolean,
 ): ParagraphChecker {
-  return async (text, isSelected) => {
+  return (text, isSelected) => {
     const sentences = segmentSentences(text).filter(isSelected);
     if (sentences.length === 0) return [];
     const protectedSpans = findProtectedSpans(text, {
       kinds: ['code', 'math', 'url', 'email', 'citation', 'term'],
       personalTerms,
     });
-    const findings = await checkText({ text, sentences, protectedSpans });
-    return findings.filter((finding) => overlapsAnySpan(sentences, finding));
+    const findings = checkText({ text, sentences, protectedSpans });
+    return findings.filter(
+      (finding) =>
+        overlapsAnySpan(sentences, finding) && !(ignoresStyle && finding.type === 'style'),
+    );
   };
 }
 
@@ -40,13 +44,13 @@ function isTypingError(word: string, fix: string): boolean {
 }
 
 /** Returns the grammar checker's first fix for each error outside quotations and personal terms. */
-export async function findGrammarFixes(
+export function findGrammarFixes(
   paragraph: string,
   checkParagraph: ParagraphChecker,
   personalTerms: readonly string[],
-): Promise<RewriteEdit[]> {
+): RewriteEdit[] {
   const protectedSpans = findUnchangeableSpans(paragraph, personalTerms);
-  const findings = await checkParagraph(paragraph, () => true);
+  const findings = checkParagraph(paragraph, () => true);
   return dropOverlaps(
     findings.flatMap(
       ({ start, end, type, suggestions: [replacement], explanation }): RewriteEdit[] =>
@@ -77,14 +81,16 @@ function touchesAny(spans: readonly Span[], sentence: Span): boolean {
 }
 
 /** Returns the edits after which the checker reports a finding that `paragraph` does not have. */
-async function findFaultyEdits(
+function findFaultyEdits(
   paragraph: string,
   edits: readonly RewriteEdit[],
   checkParagraph: ParagraphChecker,
-): Promise<RewriteEdit[]> {
+): RewriteEdit[] {
+  if (edits.length === 0) return [];
   const output = applyEdits(paragraph, edits);
   const locatedEdits = locateEdits(edits);
-  const findings = await checkParagraph(output, (sentence) => touchesAny(locatedEdits, sentence));
+  const findings = checkParagraph(output, (sentence) => touchesAny(locatedEdits, sentence));
+  if (findings.length === 0) return [];
   const outputSentences = segmentSentences(output);
   const suspects = findings.map((finding) => {
     const sentence = outputSentences.find((span) => spansOverlap(span, finding)) ?? finding;
@@ -94,9 +100,7 @@ async function findFaultyEdits(
     return { finding, edit: nearbyEdits[0]?.edit };
   });
   const suspectEdits = suspects.flatMap(({ edit }) => edit ?? []);
-  const oldFindings = await checkParagraph(paragraph, (sentence) =>
-    touchesAny(suspectEdits, sentence),
-  );
+  const oldFindings = checkParagraph(paragraph, (sentence) => touchesAny(suspectEdits, sentence));
   const oldRuleIds = oldFindings.map((finding) => finding.ruleId);
   return suspects.flatMap(({ finding, edit }) => {
     const oldIndex = oldRuleIds.indexOf(finding.ruleId);
@@ -107,15 +111,15 @@ async function findFaultyEdits(
 }
 
 /** Drops the edit nearest to each new finding of the grammar checker, until there is none. */
-export async function verifyEdits(
+export function verifyEdits(
   paragraph: string,
   edits: readonly RewriteEdit[],
   checkParagraph: ParagraphChecker,
-): Promise<RewriteEdit[]> {
+): RewriteEdit[] {
   let keptEdits = [...edits];
   let suspectEdits = keptEdits;
   for (let round = 0; round < MAX_ROUND_COUNT; round += 1) {
-    const faultyEdits = await findFaultyEdits(paragraph, suspectEdits, checkParagraph);
+    const faultyEdits = findFaultyEdits(paragraph, suspectEdits, checkParagraph);
     if (faultyEdits.length === 0) return keptEdits;
     keptEdits = keptEdits.filter((edit) => !faultyEdits.includes(edit));
     const sentences = segmentSentences(paragraph).filter((sentence) =>

@@ -19,7 +19,7 @@ import { hasTag, isInGroup, isWord } from './word-groups';
 /** Words at least this frequent, per million, are equally familiar. */
 const FAMILIAR_WORD_FREQUENCY = 300;
 const MIN_WORD_FREQUENCY = 0.1;
-const MAX_CACHED_PHRASE_COUNT = 20_000;
+const MAX_CACHED_WORD_COUNT = 10_000;
 
 const SYLLABLE_WEIGHT = 0.5;
 
@@ -103,24 +103,23 @@ export function inflectLike(
   return inflectAdjective(substitute, analyzeAdjective(word).degree);
 }
 
+const syllableCounts = new LRUCache<string, number>({
+  max: MAX_CACHED_WORD_COUNT,
+  memoMethod: (word) => syllable(word),
+});
+
 function measureDifficulty(phrase: string): number {
-  const words = phrase.match(/[a-z']+/g) ?? [];
-  const frequency = Math.min(
-    FAMILIAR_WORD_FREQUENCY,
-    ...words.map((word) => getWordFrequency(word.replace(/'.*/, ''))),
-  );
-  const syllableCount = words.reduce((count, word) => count + syllable(word), 0);
+  let [frequency, syllableCount] = [FAMILIAR_WORD_FREQUENCY, 0];
+  for (const word of phrase.match(/[a-z']+/g) ?? []) {
+    frequency = Math.min(frequency, getWordFrequency(word.replace(/'.*/, '')));
+    syllableCount += syllableCounts.memo(word);
+  }
   return SYLLABLE_WEIGHT * syllableCount - Math.log10(Math.max(MIN_WORD_FREQUENCY, frequency));
 }
 
-const difficulties = new LRUCache<string, number>({
-  max: MAX_CACHED_PHRASE_COUNT,
-  memoMethod: measureDifficulty,
-});
-
 /** Returns a positive number when `substitute` has commoner words or fewer syllables than `original`. */
 export function measurePlainnessGain(original: string, substitute: string): number {
-  return difficulties.memo(original) - difficulties.memo(substitute);
+  return measureDifficulty(original) - measureDifficulty(substitute);
 }
 
 /** Respells the lowercase words of `phrase`, which is in American spelling, in `variant`. */

@@ -5,6 +5,7 @@ import type { PartOfSpeech, Token } from '@/lib/server/nlp/tagger';
 
 /** The groups of data/rewrite/en/word-groups.tsv, which data/rewrite/README.md describes. */
 export const WORD_GROUPS = [
+  'activity-verb',
   'additive-connective',
   'anaphor',
   'attitude-verb',
@@ -15,6 +16,8 @@ export const WORD_GROUPS = [
   'control-verb',
   'degree-word',
   'determiner',
+  'duration-noun',
+  'emphatic-adjective',
   'event-noun',
   'filler-connective',
   'finite-auxiliary',
@@ -22,20 +25,25 @@ export const WORD_GROUPS = [
   'focus-word',
   'gesture-verb',
   'infinitive-noun',
-  'intensifier',
   'light-verb',
   'linking-verb',
   'making-verb',
   'manner-adverb',
+  'measure-noun',
   'modal',
   'movable-connective',
   'negation',
   'non-agent-noun',
   'object-pronoun',
+  'opening-adverb',
   'outcome-noun',
   'particle',
   'passive-verb',
+  'person-noun',
+  'personal-attribute',
+  'personal-pronoun',
   'placing-verb',
+  'possessive',
   'purpose-verb',
   'quantifier',
   'relation-verb',
@@ -43,8 +51,10 @@ export const WORD_GROUPS = [
   'research-verb',
   'result-verb',
   'selecting-word',
+  'shared-subject-verb',
   'speech-verb',
   'stative-verb',
+  'study-noun',
   'subject-pronoun',
   'task-adjective',
   'telling-verb',
@@ -71,10 +81,12 @@ export function isListed(text: string, group: WordGroup): boolean {
 
 /** Tests whether the token, as written or as its lemma, is in one of `groups`. */
 export function isInGroup(token: Token | undefined, ...groups: WordGroup[]): boolean {
-  return (
-    token !== undefined &&
-    groups.some((group) => isListed(token.lower, group) || isListed(token.lemma, group))
-  );
+  if (!token) return false;
+  for (const group of groups) {
+    if (isListed(token.lower, group)) return true;
+    if (token.lemma !== token.lower && isListed(token.lemma, group)) return true;
+  }
+  return false;
 }
 
 /** Tests whether the token, as written or as its lemma, is one of `words`. */

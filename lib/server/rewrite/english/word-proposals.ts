@@ -18,6 +18,8 @@ import { USAGE_READERS, type WordUsage } from './word-usage';
 export interface TextTraits {
   /** From `findKeyTerms`. */
   keyTerms: ReadonlySet<string>;
+  /** True when the text has a contraction outside quotations. */
+  hasContractions: boolean;
   /** Respells a lowercase phrase in the text's variant of English. */
   respell: (phrase: string) => string;
   /** The tables are in American spelling. */
@@ -88,7 +90,7 @@ function proposeRow(
   const { tokens, index, lemma, wordClass } = reading;
   const token = tokens[index];
   const row = selectVouchingRow(rows, usage);
-  if (!token || !row) return [];
+  if (!token || !row?.substitutes.some(({ isSafe }) => isSafe)) return [];
   const range = { tokens, startIndex: index, endIndex: index + 1 };
   const blocked = [...row.blocked, ...(selectSense(rows, [])?.blocked ?? [])];
   if (isBlocked(range, blocked) || precedesAbbreviation(range)) return [];
@@ -169,18 +171,22 @@ export function proposeWords(sentence: Sentence, traits: TextTraits): Proposal[]
     const rows = listLexiconRows(lemma, wordClass);
     const casualPairRows = listCasualPairRows(lemma, wordClass);
     const reading = { tokens, index, lemma: token.lemma, wordClass };
-    if (rows.length + casualPairRows.length === 0 || !isTagReliable(reading)) return [];
+    const hasSafeSubstitute = [...rows, ...casualPairRows].some((row) =>
+      row.substitutes.some(({ isSafe }) => isSafe),
+    );
+    if (!hasSafeSubstitute || !isTagReliable(reading)) return [];
     const termKeys = [
       getTermKey(tokens, index - 1),
       getTermKey(tokens, index),
       ...(wordClass === 'noun' ? [token.lemma] : []),
     ];
-    if (termKeys.some((key) => traits.keyTerms.has(key)) || isInsideTerm(tokens, index)) return [];
+    if (termKeys.some((key) => traits.keyTerms.has(key))) return [];
     const usage = USAGE_READERS[wordClass](tokens, index);
     usage.collocates = usage.collocates.map(toAmericanSpelling);
-    return [
+    const proposals = [
       ...proposeRow(sentence, reading, usage, rows, 'word', traits),
       ...proposeRow(sentence, reading, usage, casualPairRows, 'casual-pair', traits),
     ];
+    return proposals.length > 0 && isInsideTerm(tokens, index) ? [] : proposals;
   });
 }

@@ -72,11 +72,26 @@ describe('paraphrase', () => {
     );
   });
 
-  it('changes more words at a higher level', async () => {
-    const [low, high] = await Promise.all(
-      [0, 100].map((synonymLevel) => paraphrase(ESSAY, { synonymLevel })),
+  it('formalizes "I think" before a clause whose verb could be a noun', async () => {
+    const text = 'I think the results show a big problem.';
+    expect(await rewriteText(text, { mode: 'formal', synonymLevel: 30 })).toMatch(
+      /^It is suggested that the results/,
     );
-    expect(high?.changePercentage).toBeGreaterThan(low?.changePercentage ?? Infinity);
+  });
+
+  it('changes more words at each higher level', async () => {
+    const results = await Promise.all(
+      [0, 50, 100].map((synonymLevel) => paraphrase(ESSAY, { synonymLevel })),
+    );
+    const [low = 0, middle = 0, high = 0] = results.map((result) => result.changePercentage);
+    expect(middle).toBeGreaterThan(low);
+    expect(high).toBeGreaterThan(middle);
+  });
+
+  it('leaves out examples in Shorten mode only past the middle level', async () => {
+    const text = 'They grow several crops, including wheat and barley.';
+    expect(await rewriteText(text, { mode: 'shorten', synonymLevel: 50 })).toContain('wheat');
+    expect(await rewriteText(text, { mode: 'shorten', synonymLevel: 100 })).not.toContain('wheat');
   });
 
   it('repeats its result for the same variant and changes it for the next', async () => {
@@ -94,6 +109,12 @@ describe('paraphrase', () => {
 
   it('keeps the tense and person of a verb', async () => {
     expect(await rewriteText('She has begun the work.')).toBe('She has started the work.');
+  });
+
+  it('never puts a stem in place of an inflected word', async () => {
+    expect(
+      await rewriteText('The sample was small, and the team has analyzed two series.'),
+    ).not.toMatch(/ wa | ha | sery|has (?:analyze|examine) /);
   });
 
   it.each([

@@ -4,7 +4,7 @@ import { getBaseLanguage } from '@/lib/contracts/languages';
 import { getLanguageDepth, REWRITE_LANGUAGES } from '@/lib/contracts/rewrite';
 import { resolveDataPath } from '@/lib/server/data-tables';
 import { WILDCARD_TAGS } from '@/lib/server/rewrite/english/collocations';
-import { WORD_CLASSES } from '@/lib/server/rewrite/english/lexicon';
+import { listLexiconRows, WORD_CLASSES } from '@/lib/server/rewrite/english/lexicon';
 import { WORD_GROUPS } from '@/lib/server/rewrite/english/word-groups';
 import { readPhraseTable } from '@/lib/server/rewrite/tables';
 
@@ -43,6 +43,24 @@ describe('rewrite tables', () => {
     expect(defaultLemmas).toEqual([...new Set(rows.map(([lemma]) => lemma))]);
   });
 
+  it.each(WORD_CLASSES)('has only valid rows for each %s', (wordClass) => {
+    const lines = readLines(`en/${wordClass}s.tsv`);
+    const lemmas = new Set(lines.map((line) => line.slice(0, line.indexOf('\t'))));
+    expect([...lemmas].flatMap((lemma) => listLexiconRows(lemma, wordClass))).toHaveLength(
+      lines.length,
+    );
+  });
+
+  it('refers only to labels and verbs that the pattern of a substitute has', () => {
+    const faultyLines = readLines('en/patterns.tsv').filter((line) => {
+      const [pattern = '', , substitutes = ''] = line.split('\t');
+      const labels = substitutes.match(/(?<=[$/])[a-z]\b/g) ?? [];
+      const lacksVerb = /\{[^/}]+\}/.test(substitutes) && !pattern.includes('{');
+      return lacksVerb || labels.some((label) => !pattern.includes(`${label}=`));
+    });
+    expect(faultyLines).toEqual([]);
+  });
+
   it('has 50 casual pairs', () => {
     expect(readLines('en/casual-pairs.tsv')).toHaveLength(50);
   });
@@ -52,12 +70,14 @@ describe('rewrite tables', () => {
       ...Object.keys(WILDCARD_TAGS),
       ...WORD_GROUPS.map((group) => `<${group}>`),
     ];
-    const wildcards = tablePaths.flatMap(
-      (path) =>
-        readLines(path)
-          .join('\n')
-          .match(/<[^>]*>/g) ?? [],
-    );
+    const wildcards = tablePaths
+      .filter((path) => path !== 'en/patterns.tsv')
+      .flatMap(
+        (path) =>
+          readLines(path)
+            .join('\n')
+            .match(/<[^>]*>/g) ?? [],
+      );
     expect(wildcards.filter((wildcard) => !knownWildcards.includes(wildcard))).toEqual([]);
   });
 });

@@ -4,14 +4,15 @@ import {
   findClauseVerb,
   findLinkedPhraseEnd,
   findNounPhraseEnd,
+  findSubjectEnd,
   findWord,
-  hasVerbForm,
   isNoun,
   isPastTense,
   type Tokens,
 } from '@/lib/server/rewrite/english/syntax';
 import { hasTag, isInGroup, isWord } from '@/lib/server/rewrite/english/word-groups';
-import { capitalizeFirstLetter } from '@/lib/text/letter-case';
+
+import { isDatePhrase } from './time-phrases';
 import {
   capitalizeClause,
   getStatementTokens,
@@ -21,12 +22,6 @@ import {
   replaceTokens,
   type Transformation,
 } from './transformation';
-
-function findSpeakerEnd(tokens: Tokens): number {
-  return tokens.findIndex(
-    (token) => hasTag(token, 'VERB', 'AUX', 'CCONJ', 'SCONJ', 'ADV') || isWord(token, 'as'),
-  );
-}
 
 export const moveAttribution: Transformation = {
   reason: 'Moves the source of the statement.',
@@ -47,27 +42,7 @@ export const moveAttribution: Transformation = {
       findLinkedPhraseEnd(after, 2, (token) => hasTag(token, 'ADP')) === after.length
     )
       return moveEndToFront(sentence, comma + 1, tokens.length);
-    const statement = sliceMedialOpening(sentence, comma);
-    const endsInReport =
-      isWord(after.at(-1), 'say', 'add', 'report', 'explain') &&
-      hasVerbForm(after.at(-1), 'past', 'third-person');
-    const isDirectSpeech =
-      findWord(before, 0, 'i', 'we', 'you', 'my', 'our') !== undefined ||
-      /["“”]/.test(sentence.text);
-    if (
-      !statement ||
-      !endsInReport ||
-      isDirectSpeech ||
-      after.length > 6 ||
-      findSpeakerEnd(after) !== after.length - 1
-    )
-      return [];
-    return replaceTokens(
-      sentence,
-      0,
-      tokens.length,
-      `${capitalizeFirstLetter(sliceTokens(sentence, comma + 1, tokens.length))} that ${statement}`,
-    );
+    return [];
   },
 };
 
@@ -180,6 +155,40 @@ export const invertSpeechTag: Transformation = {
           end,
           `${tag.at(-1)?.text} ${sliceTokens(sentence, start, end - 1)}`,
         )
+      : [];
+  },
+};
+
+/** Returns the start of a closing tag such as "officials said on Monday". */
+function findSpeechTagStart(tokens: Tokens): number | undefined {
+  const start = tokens.findLastIndex((token) => isWord(token, ',')) + 1;
+  const verbIndex = findSubjectEnd(tokens, start) ?? 0;
+  const rest = tokens.slice(verbIndex + 1);
+  const isReport = /^(?:said|says|added|reported|explained|announced|warned)$/.test(
+    tokens[verbIndex]?.text ?? '',
+  );
+  const isThirdPerson = !isWord(tokens[start], 'i', 'we', 'you', 'it', 'that', 'this');
+  return start > 0 && isReport && isThirdPerson && (rest.length === 0 || isDatePhrase(rest))
+    ? start
+    : undefined;
+}
+
+export const frontSpeaker: Transformation = {
+  reason: 'Names the speaker first.',
+  transform(sentence) {
+    const tokens = getStatementTokens(sentence);
+    const start = findSpeechTagStart(tokens);
+    if (start === undefined || findClauseVerb(tokens, 0) === undefined) return [];
+    const statement = tokens.slice(0, start - 1);
+    const isDirectSpeech =
+      findWord(statement, 0, 'i', 'we', 'you', 'my', 'our', 'me', 'us', 'say') !== undefined ||
+      /["“”]/.test(sentence.text);
+    // In "Berg will resign, he said", the pronoun needs the name before it.
+    const namesSpeaker = isInGroup(tokens[start], 'subject-pronoun') && hasTag(tokens[0], 'PROPN');
+    const statementText = sliceMedialOpening(sentence, start - 1);
+    const tag = capitalizeClause(sentence, start, tokens.length);
+    return statementText && tag && !isDirectSpeech && !namesSpeaker
+      ? replaceTokens(sentence, 0, tokens.length, `${tag} that ${statementText}`)
       : [];
   },
 };

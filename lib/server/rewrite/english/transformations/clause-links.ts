@@ -23,7 +23,7 @@ import {
 } from './transformation';
 
 /** "While" concedes only before a state; before an activity it gives the time. */
-function isConcessiveWhile(clause: Tokens): boolean {
+export function isConcessiveWhile(clause: Tokens): boolean {
   const verbIndex = findClauseVerb(clause, 0) ?? 0;
   const verb = clause[verbIndex];
   if (isInGroup(clause[0], 'subject-pronoun') && !isWord(clause[0], 'it')) return false;
@@ -32,7 +32,8 @@ function isConcessiveWhile(clause: Tokens): boolean {
   return (
     isInGroup(verb, 'modal') ||
     isWord(verb, 'have') ||
-    (isWord(verb, 'be') && hasTag(next, 'ADJ', 'DET'))
+    isInGroup(verb, 'stative-verb', 'result-verb', 'reporting-verb') ||
+    (isWord(verb, 'be') && (hasTag(next, 'ADJ', 'DET') || isWord(clause[0], 'there')))
   );
 }
 
@@ -41,7 +42,7 @@ export const coordinateClauses: Transformation = {
   transform(sentence) {
     const tokens = getStatementTokens(sentence);
     const subordinator = /^(?:although|even though|though|while|because)(?= )/.exec(
-      joinLowercase(tokens),
+      joinLowercase(tokens.slice(0, 3)),
     )?.[0];
     const comma = findWord(tokens, 0, ',');
     if (!subordinator || comma === undefined) return [];
@@ -165,7 +166,9 @@ export function findResultParticiple(tokens: Tokens): { comma: number; verb: str
   if (tail.some((_, index) => isWord(tail[index - 1], ',') && mayBeFiniteVerb(tail, index)))
     return undefined;
   const mainVerb = clause[findClauseVerb(clause, 0) ?? 0];
-  if (isInGroup(mainVerb, 'modal') && findWord(clause, 0, 'and') !== undefined) return undefined;
+  const hasUnclearTense = hasVerbForm(mainVerb, 'base') && hasVerbForm(mainVerb, 'past');
+  if (hasUnclearTense || (isInGroup(mainVerb, 'modal') && findWord(clause, 0, 'and') !== undefined))
+    return undefined;
   if (isInGroup(mainVerb, 'modal')) return { comma, verb: `${mainVerb?.lemma} ${lemma}` };
   if (
     isWord(mainVerb, 'have') &&

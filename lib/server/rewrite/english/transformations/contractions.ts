@@ -61,7 +61,7 @@ export const expandContraction = createTokenTransformation(
         isWord(tokens.at(-1), '?') || isInGroup(tokens[index + 2], 'subject-pronoun');
       const auxiliary = /^(?:ca|wo|sha)$/.test(token.lower) ? token.lemma : token.lower;
       const phrase = auxiliary === 'can' ? 'cannot' : `${auxiliary} not`;
-      return isInverted || token.lower === 'ai'
+      return isInverted || token.lower === 'ai' || !hasTag(token, 'AUX')
         ? []
         : replaceTokens(sentence, index, index + 2, matchLetterCase(phrase, token.text));
     }

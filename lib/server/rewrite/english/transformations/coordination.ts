@@ -112,6 +112,7 @@ export const reorderList = createTokenTransformation(
       isWord(token, 'include', 'including', 'like', 'between') ||
       (isWord(token, 'as') && isWord(tokens[index - 1], 'such'));
     if (!isIntroducer && !hasTag(token, 'VERB', 'ADP')) return [];
+    if (findWord(tokens, index, 'and', 'or') === undefined) return [];
     const firstEnd = findItemEnd(tokens, index + 1);
     if (
       firstEnd === undefined ||
@@ -161,13 +162,9 @@ export const useAsWellAs = createTokenTransformation(
   'Joins the last item with "as well as".',
   (sentence, token, index) => {
     const { tokens } = sentence;
+    if (token.text !== 'and') return [];
     const end = findOfPhraseEnd(tokens, index + 1);
-    if (
-      token.text !== 'and' ||
-      !hasTag(tokens[index - 1], 'NOUN') ||
-      end === undefined ||
-      !isWord(tokens[end], '.')
-    )
+    if (!hasTag(tokens[index - 1], 'NOUN') || end === undefined || !isWord(tokens[end], '.'))
       return [];
     const isLongItem =
       end > index + 3 &&

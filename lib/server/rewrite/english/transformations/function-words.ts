@@ -4,14 +4,17 @@ import {
   findAuxiliary,
   findClauseVerb,
   findNounPhraseEnd,
+  findSentenceVerb,
   findWord,
   hasVerbForm,
   isClauseBoundary,
   isNoun,
   isPastTense,
   isPlural,
+  joinLowercase,
   precedesBareClause,
   skipAdverbs,
+  type Tokens,
 } from '@/lib/server/rewrite/english/syntax';
 import { hasTag, isInGroup, isWord } from '@/lib/server/rewrite/english/word-groups';
 import { matchLetterCase } from '@/lib/text/letter-case';
@@ -22,12 +25,15 @@ import {
   type Transformation,
 } from './transformation';
 
+const MAX_BARE_SUBJECT_LENGTH = 3;
+
 function isActiveBridgeVerb({ tokens }: Sentence, token: Token, index: number): boolean {
   const isPassive = isWord(findAuxiliary(tokens, index), 'be');
   const hasSubject =
     isNoun(tokens[skipAdverbs(tokens, index - 1, -1)]) ||
     isInGroup(tokens[skipAdverbs(tokens, index - 1, -1)], 'subject-pronoun') ||
-    isWord(tokens[index - 1], 'this');
+    isWord(tokens[index - 1], 'this', 'which', 'to', ',', 'have') ||
+    isInGroup(tokens[index - 1], 'modal');
   return hasTag(token, 'VERB') && isInGroup(token, 'bridge-verb') && !isPassive && hasSubject;
 }
 
@@ -35,18 +41,15 @@ export const omitThat = createTokenTransformation(
   'Leaves out a "that" which the sentence does not need.',
   (sentence, token, index) => {
     const { tokens } = sentence;
-    if (!isActiveBridgeVerb(sentence, token, index) || !isWord(tokens[index + 1], 'that'))
+    if (!isWord(tokens[index + 1], 'that') || !isActiveBridgeVerb(sentence, token, index))
       return [];
-    const hasPronounSubject =
-      isInGroup(tokens[index + 2], 'subject-pronoun') || isWord(tokens[index + 2], 'there', 'this');
+    const verbIndex = findClauseVerb(tokens, index + 2);
+    if (verbIndex === undefined) return [];
+    // After a verb that takes an object too, a long subject would be read as that object.
     const isUnambiguous =
-      (hasPronounSubject &&
-        !isWord(token, 'reveal', 'show', 'indicate', 'argue', 'ensure', 'confirm')) ||
-      (isWord(token, 'say', 'think', 'believe', 'hope') &&
-        isInGroup(tokens[index + 2], 'determiner'));
-    const isOnlyClause =
-      findClauseVerb(tokens, index + 2) !== undefined &&
-      findWord(tokens, index + 2, 'that') === undefined;
+      isWord(token, 'say', 'think', 'believe', 'hope') ||
+      verbIndex <= index + 2 + MAX_BARE_SUBJECT_LENGTH;
+    const isOnlyClause = !/\b(?:and|but|or|,) that\b/.test(joinLowercase(tokens.slice(index)));
     return isUnambiguous && isOnlyClause
       ? replaceTokens(sentence, index, index + 2, token.text)
       : [];
@@ -110,56 +113,30 @@ export const insertInfinitiveMarker = createTokenTransformation(
   },
 );
 
+/** Tests whether the "to" at `index` gives a purpose, and is not the complement of a noun or verb. */
+export function opensPurpose(tokens: Tokens, index: number): boolean {
+  const verb = tokens[index + 1];
+  if (!isInGroup(verb, 'purpose-verb') || !hasVerbForm(verb, 'base')) return false;
+  if (!hasTag(tokens[index + 2], 'DET', 'ADJ', 'NOUN', 'PRON')) return false;
+  if (index === 0) return findSentenceVerb(tokens) !== undefined;
+  const isComplement = tokens
+    .slice(0, index)
+    .some(
+      (other) =>
+        isInGroup(other, 'control-verb', 'infinitive-noun') ||
+        isWord(other, 'be', 'have', 'to', 'too', 'enough', 'give', 'provide', 'offer', 'lack'),
+    );
+  return (
+    hasTag(tokens[index - 1], 'NOUN') && !isComplement && findSentenceVerb(tokens) !== undefined
+  );
+}
+
 export const markPurpose = createTokenTransformation(
   'Marks the purpose with "in order to".',
-  (sentence, token, index) => {
-    const { tokens } = sentence;
-    if (token.lower !== 'to' || !isInGroup(tokens[index + 1], 'purpose-verb')) return [];
-    if (
-      !hasVerbForm(tokens[index + 1], 'base') ||
-      !hasTag(tokens[index + 2], 'DET', 'ADJ', 'NOUN', 'PRON')
-    )
-      return [];
-    const comma = findWord(tokens, index, ',');
-    const opensSentence =
-      index === 0 && comma !== undefined && findClauseVerb(tokens, comma + 1) !== undefined;
-    const isComplement = tokens
-      .slice(0, index)
-      .some(
-        (other) =>
-          isInGroup(other, 'control-verb', 'infinitive-noun') ||
-          isWord(other, 'be', 'have', 'to', 'too', 'enough', 'give', 'provide', 'offer', 'lack'),
-      );
-    const followsClause =
-      hasTag(tokens[index - 1], 'NOUN') && !isComplement && findClauseVerb(tokens, 0) !== undefined;
-    return opensSentence || followsClause
+  (sentence, token, index) =>
+    token.lower === 'to' && opensPurpose(sentence.tokens, index)
       ? replaceTokens(sentence, index, index + 1, matchLetterCase('in order to', token.text))
-      : [];
-  },
-);
-
-export const omitIntensifier = createTokenTransformation(
-  'Removes an intensifier that adds little.',
-  (sentence, token, index) => {
-    const { tokens } = sentence;
-    const [previous, next] = [tokens[index - 1], tokens[index + 1]];
-    if (
-      !isInGroup(token, 'intensifier') ||
-      !next ||
-      !hasTag(next, 'ADJ', 'VERB') ||
-      token.text !== token.lower
-    )
-      return [];
-    const isNegated = tokens
-      .slice(0, index)
-      .some((other) => isInGroup(other, 'negation', 'wh-word') || isWord(other, 'if', 'whether'));
-    const isDegreeBound =
-      isInGroup(next, 'quantifier') || isWord(next, 'little', 'same', 'first', 'last', 'well');
-    const followsVerb = isInGroup(previous, 'linking-verb', 'subject-pronoun');
-    return isNegated || isDegreeBound || !followsVerb || isWord(tokens.at(-1), '?')
-      ? []
-      : replaceTokens(sentence, index, index + 2, next.text);
-  },
+      : [],
 );
 
 export const replaceDashes: Transformation = {

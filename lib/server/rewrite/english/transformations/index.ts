@@ -1,18 +1,33 @@
 import { embedTimeAdverb, frontTimeAdverb, postponeAdverb, preposeAdverb } from './adverb-order';
-import { invertSpeechTag, moveAttribution, postponeSpeaker, recastReport } from './attribution';
+import {
+  frontSpeaker,
+  invertSpeechTag,
+  moveAttribution,
+  postponeSpeaker,
+  recastReport,
+} from './attribution';
 import {
   coordinateClauses,
   expandParticiple,
   flattenCorrelative,
   subordinateClause,
 } from './clause-links';
+import { frontClause, postponeClause, postponeConcession } from './clause-order';
+import { frontDate, frontMeans, frontPhrase, postponePhrase } from './phrase-order';
 import {
-  frontClause,
-  frontDate,
-  frontPhrase,
-  postponeClause,
-  postponePhrase,
-} from './clause-order';
+  embedParticiple,
+  expandActiveParticiple,
+  expandAppositive,
+  expandTimeClause,
+  extraposeSubject,
+  makePaperSubject,
+  omitRepeatedSubject,
+  reduceTimeClause,
+  repeatSubject,
+  splitAppositive,
+  splitOpeningParticiple,
+  subordinateAction,
+} from './clause-reductions';
 import {
   dropConnective,
   embedAdditive,
@@ -27,15 +42,21 @@ import {
   insertAndBeforeThen,
   insertInfinitiveMarker,
   insertThat,
-  omitIntensifier,
   omitThat,
   markPurpose,
   omitBoth,
   replaceDashes,
 } from './function-words';
+import {
+  omitAside,
+  omitComment,
+  omitEmphasis,
+  omitExamples,
+  omitSecondAdjective,
+} from './omissions';
 import { embedOpener, invertCopula, swapAppositive } from './inversions';
 import { unpackNominalization, useOfPhrase, usePossessive } from './noun-phrases';
-import { coordinateParticiple, frontParticiple } from './participles';
+import { coordinateParticiple, coordinateResult, frontParticiple } from './participles';
 import {
   expandRelativeClause,
   insertRelativePronoun,
@@ -50,7 +71,13 @@ import {
   splitPredicates,
   splitRelativeClause,
 } from './sentence-splits';
-import { splitContrast, splitExamples, splitTrailingRelative } from './trailing-splits';
+import {
+  splitAtContrast,
+  splitContrast,
+  splitExamples,
+  splitReason,
+  splitTrailingRelative,
+} from './trailing-splits';
 import {
   activateVoice,
   depersonalizeMethod,
@@ -58,6 +85,7 @@ import {
   removeExistential,
   usePassiveVoice,
 } from './voice';
+import { expandPossessive, swapModifiers, swapPhrases, useNamePossessive } from './word-order';
 
 /** These rearrange a sentence, so one pass applies at most one of them to it. */
 export const SENTENCE_TRANSFORMATIONS = {
@@ -100,6 +128,24 @@ export const SENTENCE_TRANSFORMATIONS = {
   splitTrailingRelative,
   splitContrast,
   splitExamples,
+  splitReason,
+  splitAtContrast,
+  splitAppositive,
+  splitOpeningParticiple,
+  embedParticiple,
+  reduceTimeClause,
+  expandTimeClause,
+  subordinateAction,
+  makePaperSubject,
+  extraposeSubject,
+  omitExamples,
+  postponeConcession,
+  frontMeans,
+  coordinateResult,
+  omitAside,
+  omitComment,
+  omitSecondAdjective,
+  frontSpeaker,
 };
 
 /** These change a few words, and compete with substitutions for the sentence's budget. */
@@ -110,7 +156,6 @@ export const LOCAL_TRANSFORMATIONS = {
   insertThat,
   unpackNominalization,
   postponeAdverb,
-  omitIntensifier,
   replaceDashes,
   reduceRelativeClause,
   expandRelativeClause,
@@ -128,6 +173,15 @@ export const LOCAL_TRANSFORMATIONS = {
   markPurpose,
   insertAndBeforeThen,
   insertInfinitiveMarker,
+  omitRepeatedSubject,
+  repeatSubject,
+  expandAppositive,
+  expandActiveParticiple,
+  swapPhrases,
+  swapModifiers,
+  useNamePossessive,
+  expandPossessive,
+  omitEmphasis,
 };
 
 export type SentenceTransformationName = keyof typeof SENTENCE_TRANSFORMATIONS;

@@ -12,11 +12,11 @@ import {
 } from '@/lib/server/rewrite/english/syntax';
 import { hasTag, isInGroup, isWord } from '@/lib/server/rewrite/english/word-groups';
 import { capitalizeFirstLetter } from '@/lib/text/letter-case';
+import { hasAnaphor } from './references';
 import {
   capitalizeClause,
   findMainClauseStart,
   getStatementTokens,
-  hasAnaphor,
   replaceTokens,
   type Transformation,
 } from './transformation';

@@ -4,15 +4,15 @@ import { getCountability } from '@/lib/server/nlp/countability';
 import { inflectVerb } from '@/lib/server/nlp/inflection';
 import { createLazyGetter } from '@/lib/server/nlp/lazy';
 import type { Token } from '@/lib/server/nlp/tagger';
+
 import { isInsideTerm } from '@/lib/server/rewrite/english/collocations';
 import { sliceTokens } from '@/lib/server/rewrite/english/sentence';
 import {
-  findClauseVerb,
   findNounPhraseEnd,
   findSubjectEnd,
   findWord,
   hasVerbForm,
-  isClauseBoundary,
+  isPhraseEnd,
   isPlural,
   type Tokens,
 } from '@/lib/server/rewrite/english/syntax';
@@ -21,14 +21,6 @@ import { matchLetterCase } from '@/lib/text/letter-case';
 import { createTokenTransformation, replaceTokens } from './transformation';
 
 const MAX_OWNER_LENGTH = 3;
-
-/** Nothing after the phrase that ends at `end` can modify its last noun. */
-function endsPhrase(tokens: Tokens, end: number): boolean {
-  const next = tokens[end];
-  if (isWord(next, ','))
-    return hasTag(tokens[end + 1], 'DET', 'PRON') && !isInGroup(tokens[end + 1], 'wh-word');
-  return isClauseBoundary(next) || isInGroup(next, 'finite-auxiliary', 'modal');
-}
 
 function isCommonNoun(token: Token | undefined): boolean {
   return hasTag(token, 'NOUN') && /^\p{Ll}+$/u.test(token?.text ?? '');
@@ -59,9 +51,15 @@ export const usePossessive = createTokenTransformation(
     if (!isInGroup(attribute, 'attribute-noun') || !isCommonNoun(attribute)) return [];
     const end = isWord(tokens[ofIndex], 'of') ? findPossessorEnd(tokens, ofIndex + 1) : undefined;
     if (end === undefined || isWord(tokens[index + 1], 'same', 'very', 'other')) return [];
-    const takesOn = isWord(attribute, 'impact', 'effect', 'influence') && isWord(tokens[end], 'on');
+    const takesOn =
+      (isWord(attribute, 'impact', 'effect', 'influence', 'focus', 'emphasis', 'reliance') &&
+        isWord(tokens[end], 'on')) ||
+      (isWord(attribute, 'ability', 'capacity', 'potential', 'decision', 'failure') &&
+        isWord(tokens[end], 'to')) ||
+      (isWord(attribute, 'role', 'performance', 'success', 'effectiveness', 'position') &&
+        isWord(tokens[end], 'in'));
     if (
-      !(endsPhrase(tokens, end) || takesOn) ||
+      !(isPhraseEnd(tokens, end) || takesOn) ||
       isInsideTerm(tokens, ofIndex - 1) ||
       isWord(tokens[index - 1], 'and', 'or')
     )
@@ -95,15 +93,10 @@ export const useOfPhrase = createTokenTransformation(
   'Uses "of" instead of a possessive.',
   (sentence, token, index) => {
     const { tokens } = sentence;
+    if (tokens[index + 2]?.lower !== "'s") return [];
     const ownerEnd = findOwnerEnd(tokens, index);
     const end = ownerEnd === undefined ? undefined : findNounPhraseEnd(tokens, ownerEnd + 1);
-    if (
-      ownerEnd === undefined ||
-      end === undefined ||
-      tokens[ownerEnd]?.lower !== "'s" ||
-      end > ownerEnd + 3
-    )
-      return [];
+    if (ownerEnd === undefined || end === undefined || end > ownerEnd + 3) return [];
     const attribute = tokens.slice(ownerEnd + 1, end);
     if (
       !isInGroup(attribute.at(-1), 'attribute-noun') ||
@@ -112,9 +105,9 @@ export const useOfPhrase = createTokenTransformation(
       isWord(tokens[index - 1], 'of')
     )
       return [];
-    const precedesVerb = index === 0 && findClauseVerb(tokens, 0) === end;
+
     if (
-      (!endsPhrase(tokens, end) && !precedesVerb) ||
+      !isPhraseEnd(tokens, end) ||
       isWord(tokens[end], ',') ||
       findWord(attribute, 0, 'own', 'first', 'last', 'new', 'latest') !== undefined
     )
@@ -160,7 +153,19 @@ export const unpackNominalization = createTokenTransformation(
       (isWord(tokens[index - 1], 'for', 'in') &&
         hasTag(tokens[index - 2], 'ADJ') &&
         !isWord(tokens[index - 2], 'responsible')) ||
-      (isWord(tokens[index - 1], 'in') && isWord(tokens[index - 2], 'role', 'step'));
+      (isWord(tokens[index - 1], 'in') && isWord(tokens[index - 2], 'role', 'step')) ||
+      (isWord(tokens[index - 1], 'on') && isWord(tokens[index - 2], 'focus', 'emphasis')) ||
+      (isWord(tokens[index - 1], 'for') &&
+        isWord(
+          tokens[index - 2],
+          'method',
+          'tool',
+          'technique',
+          'framework',
+          'strategy',
+          'approach',
+          'use',
+        ));
     const givesMeans = isWord(tokens[index - 1], 'through');
     if (!isGeneralSubject && !givesPurpose && !givesMeans) return [];
     const gerund = inflectVerb(verb, 'gerund');

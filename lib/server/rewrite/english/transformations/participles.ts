@@ -3,6 +3,7 @@ import type { Token } from '@/lib/server/nlp/tagger';
 import { sliceTokens } from '@/lib/server/rewrite/english/sentence';
 import {
   findClauseVerb,
+  findMainVerb,
   findWord,
   hasVerbForm,
   isPastTense,
@@ -10,10 +11,13 @@ import {
   type Tokens,
 } from '@/lib/server/rewrite/english/syntax';
 import { hasTag, isInGroup, isListed, isWord } from '@/lib/server/rewrite/english/word-groups';
+import { canPrecedeMainClause } from './references';
 import {
   capitalizeClause,
+  findMainClauseStart,
   getStatementTokens,
-  canPrecedeMainClause,
+  hasNegation,
+  isSingleClause,
   moveEndToFront,
   replaceTokens,
   type Transformation,
@@ -84,5 +88,56 @@ export const coordinateParticiple: Transformation = {
     const subject = capitalizeClause(sentence, comma + 1, verbIndex);
     const words = [subject, past, sliceTokens(sentence, 1, comma), 'and'];
     return subject ? replaceTokens(sentence, 0, verbIndex, words.filter(Boolean).join(' ')) : [];
+  },
+};
+
+/** Returns `lemma` in the form that lets it share the subject and auxiliaries of `clause`. */
+function conjugateLikeClause(clause: Tokens, lemma: string): string | undefined {
+  const verbIndex = findClauseVerb(clause, 0) ?? 0;
+  const [verb, mainVerb] = [clause[verbIndex], clause[findMainVerb(clause, verbIndex)]];
+  const isCopularOrPassive = findWord(clause.slice(verbIndex), 0, 'be') !== undefined;
+  if (isCopularOrPassive || !hasTag(mainVerb, 'VERB') || isWord(clause[0], 'there'))
+    return undefined;
+  if (isInGroup(verb, 'modal')) return isWord(clause[verbIndex + 1], 'have') ? undefined : lemma;
+  if (verb !== mainVerb) return isWord(verb, 'have') ? inflectVerb(lemma, 'participle') : undefined;
+  if (hasVerbForm(verb, 'base') && hasVerbForm(verb, 'past')) return undefined;
+  if (isPastTense(verb)) return inflectVerb(lemma, 'past');
+  return hasVerbForm(verb, 'base') ? lemma : inflectVerb(lemma, 'third-person');
+}
+
+export const coordinateResult: Transformation = {
+  reason: 'Turns an "-ing" phrase into a second verb.',
+  transform(sentence) {
+    const { tokens } = sentence;
+    const start = findMainClauseStart(tokens);
+    const comma = findWord(tokens, start ?? 0, ',');
+    const participle = tokens[(comma ?? -2) + 1];
+    if (start === undefined || comma === undefined || !participle) return [];
+    if (!hasVerbForm(participle, 'gerund') || !isInGroup(participle, 'shared-subject-verb'))
+      return [];
+    const [clause, tail] = [tokens.slice(start, comma), tokens.slice(comma + 2)];
+    const hasOtherConjunct =
+      findWord(clause.slice(findClauseVerb(clause, 0)), 0, 'and', 'or', 'but', 'by') !==
+        undefined ||
+      tail.some(
+        (token, index) =>
+          isWord(token, ',') ||
+          (hasTag(token, 'CCONJ') && !hasTag(tail[index + 1], 'NOUN', 'ADJ', 'DET')) ||
+          (hasTag(token, 'CCONJ') && tail[index + 1]?.lower.endsWith('ing')),
+      );
+    const hasOtherVerb = clause.some(
+      (token, index) => isWord(token, 'to') && hasTag(clause[index + 1], 'VERB'),
+    );
+    const isSpeechTag = clause[0]?.isOpaque === true;
+    if (
+      isSpeechTag ||
+      hasOtherConjunct ||
+      hasOtherVerb ||
+      hasNegation(clause) ||
+      !isSingleClause(clause)
+    )
+      return [];
+    const verb = conjugateLikeClause(clause, participle.lemma);
+    return verb ? replaceTokens(sentence, comma, comma + 2, ` and ${verb}`) : [];
   },
 };

@@ -92,10 +92,11 @@ export const expandRelativeClause = createTokenTransformation(
 
 /** Tests for a pronoun at `index` whose verb lacks its object, as in "the book I read was". */
 function startsObjectRelative(tokens: Tokens, index: number, noun: Token | undefined): boolean {
+  if (!isInGroup(tokens[index], 'personal-pronoun')) return false;
   const isAntecedent =
     (hasTag(noun, 'NOUN') && !isInGroup(noun, 'clause-noun', 'time-noun')) ||
     isWord(noun, 'something', 'anything', 'everything');
-  if (!isAntecedent || !isWord(tokens[index], 'i', 'we', 'you', 'he', 'she', 'they')) return false;
+  if (!isAntecedent) return false;
   const verbIndex = findClauseVerb(tokens, index);
   if (verbIndex === undefined) return false;
   const mainIndex = findMainVerb(tokens, verbIndex);

@@ -18,7 +18,8 @@ function isYearOrDecade(token: Token | undefined): boolean {
 export function isDatePhrase(tokens: Tokens): boolean {
   const [first, last] = [tokens[0], tokens.at(-1)];
   if (isWord(first, 'last', 'next')) return tokens.length === 2 && isInGroup(last, 'time-noun');
-  if (FULL_DATE.test(joinLowercase(tokens))) return isInGroup(tokens[1], 'time-noun');
+  if (isWord(first, 'on') && FULL_DATE.test(joinLowercase(tokens)))
+    return isInGroup(tokens[1], 'time-noun');
   if (!isWord(first, 'in', 'on', 'during') || findNounPhraseEnd(tokens, 1) !== tokens.length)
     return false;
   const isDate =

@@ -107,3 +107,43 @@ export const splitExamples: Transformation = {
     return splitAt(sentence, comma, start, `these ${verb}`);
   },
 };
+
+export const splitReason: Transformation = {
+  reason: 'Gives the reason its own sentence.',
+  transform(sentence) {
+    const { tokens } = sentence;
+    const index = findWord(tokens, 0, 'because');
+    if (index === undefined || findClauseVerb(tokens, index + 1) === undefined) return [];
+    const end = isWord(tokens[index - 1], ',') ? index - 1 : index;
+    const clause = findOpenMainClause(tokens, end);
+    if (!clause || hasNegation(clause) || !runsToEnd(tokens, index)) return [];
+    const isBound =
+      !hasTag(clause.at(-1), 'NOUN', 'PROPN', 'VERB', 'ADJ', 'PRON') ||
+      isWord(clause[0], 'this', 'that', 'it') ||
+      clause.some(
+        (token) =>
+          isInGroup(token, 'focus-word', 'reporting-verb') ||
+          isWord(token, 'reason', 'or', 'may', 'might'),
+      );
+    if (isBound || findWord(tokens, index + 1, 'because', 'but') !== undefined) return [];
+    const copula = isPastTense(clause[findClauseVerb(clause, 0) ?? 0]) ? 'was' : 'is';
+    return splitAt(sentence, end, index + 1, `this ${copula} because`);
+  },
+};
+
+export const splitAtContrast: Transformation = {
+  reason: 'Gives the contrast its own sentence.',
+  transform(sentence) {
+    const { tokens } = sentence;
+    const comma = findTrailingComma(tokens, 'but', 'while');
+    if (comma === undefined || findClauseVerb(tokens, comma + 2) === undefined) return [];
+    const clause = tokens.slice(0, comma);
+    const isCorrelated =
+      hasNegation(clause) || findWord(tokens, 0, 'however', 'sorry', 'also', 'may', 'would');
+    if (isCorrelated || tokens[comma + 2]?.isOpaque) return [];
+    if (isWord(tokens[comma + 1], 'but')) return splitAt(sentence, comma, comma + 2, 'however,');
+    return runsToEnd(tokens, comma + 1) && !isInGroup(tokens[comma + 2], 'personal-pronoun')
+      ? splitAt(sentence, comma, comma + 2, 'meanwhile,')
+      : [];
+  },
+};

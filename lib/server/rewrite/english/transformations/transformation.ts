@@ -1,4 +1,7 @@
 import type { Token } from '@/lib/server/nlp/tagger';
+import { compilePattern, type PatternSource } from '@/lib/server/rewrite/english/patterns/compiler';
+import { matchPattern } from '@/lib/server/rewrite/english/patterns/matcher';
+import { fillTemplate } from '@/lib/server/rewrite/english/patterns/templates';
 import {
   sliceMedialOpening,
   sliceTokens,
@@ -8,7 +11,9 @@ import {
   findClauseVerb,
   findWord,
   hasEmbeddedClause,
-  isNoun,
+  mayBeFiniteVerb,
+  findMainVerb,
+  hasVerbForm,
   type Tokens,
 } from '@/lib/server/rewrite/english/syntax';
 import { hasTag, isInGroup, isWord } from '@/lib/server/rewrite/english/word-groups';
@@ -41,10 +46,35 @@ export function createTokenTransformation(
 ): Transformation {
   return {
     reason,
-    transform: (sentence) =>
-      sentence.tokens.flatMap((token, index) =>
-        token.isOpaque ? [] : transformAt(sentence, token, index),
-      ),
+    transform(sentence) {
+      const replacements: Replacement[] = [];
+      sentence.tokens.forEach((token, index) => {
+        if (token.isOpaque) return;
+        for (const replacement of transformAt(sentence, token, index))
+          replacements.push(replacement);
+      });
+      return replacements;
+    },
+  };
+}
+
+/** Builds a transformation from patterns and their templates. The first rule that gives an edit wins. */
+export function createPatternTransformation(
+  reason: string,
+  ...rules: (PatternSource & { template: string })[]
+): Transformation {
+  const compiledRules = rules.map((rule) => ({ ...rule, compiled: compilePattern(rule) }));
+  return {
+    reason,
+    transform(sentence) {
+      for (const { compiled, template } of compiledRules) {
+        const edits = matchPattern(compiled, sentence.tokens).flatMap(
+          (match) => fillTemplate(sentence, match, template)?.edit ?? [],
+        );
+        if (edits.length > 0) return edits;
+      }
+      return [];
+    },
   };
 }
 
@@ -104,35 +134,18 @@ export function isOnePredicate(tokens: Tokens): boolean {
   });
 }
 
-export function hasAnaphor(tokens: Tokens): boolean {
-  return tokens.some((token) => isInGroup(token, 'anaphor'));
-}
-
-function isPersonalPronoun(token: Token): boolean {
-  return isWord(token, 'he', 'she', 'his', 'her');
-}
-
-const POSSESSIVES = new Map(Object.entries({ he: 'his', she: 'her', they: 'their', it: 'its' }));
-
-/** A pronoun may not come before the noun that it stands for. Two parts may share a pronoun. */
-export function keepsReferences(newFirstPart: Tokens, newSecondPart: Tokens): boolean {
-  const subject = newSecondPart[0]?.lower ?? '';
-  const sharedPronouns = POSSESSIVES.has(subject) ? [subject, POSSESSIVES.get(subject)] : [];
-  const hasNoun = newSecondPart.some(isNoun);
-  return newFirstPart.every(
-    (token) =>
-      !isInGroup(token, 'anaphor') ||
-      sharedPronouns.includes(token.lower) ||
-      (isPersonalPronoun(token) && !hasNoun),
-  );
-}
-
-/** Unlike a main clause, a subordinate part may refer ahead to the one person that follows it. */
-export function canPrecedeMainClause(subordinatePart: Tokens, mainClause: Tokens): boolean {
-  const namesOnePerson = hasTag(mainClause[0], 'PROPN') && mainClause.filter(isNoun).length === 1;
-  return keepsReferences(
-    subordinatePart.filter((token) => !(namesOnePerson && isPersonalPronoun(token))),
-    mainClause,
+/**
+ * Tests for a main clause with no comma and no other finite verb. Unlike `isSimpleClause`, it may
+ * have infinitives and "-ing" phrases, so an adverbial of time at its end may be ambiguous.
+ */
+export function isSingleClause(tokens: Tokens): boolean {
+  if (!isFlatClause(tokens)) return false;
+  const complementStart = findMainVerb(tokens, findClauseVerb(tokens, 0) ?? 0) + 1;
+  return tokens.every(
+    (token, index) =>
+      index < complementStart ||
+      !mayBeFiniteVerb(tokens, index) ||
+      (hasVerbForm(token, 'participle') && !hasTag(tokens[index - 1], 'CCONJ', 'PRON')),
   );
 }
 

@@ -19,10 +19,10 @@ import {
 } from '@/lib/server/rewrite/english/syntax';
 import { hasTag, isInGroup, isWord } from '@/lib/server/rewrite/english/word-groups';
 import { capitalizeFirstLetter } from '@/lib/text/letter-case';
+import { hasAnaphor } from './references';
 import {
   findMainClauseStart,
   getStatementTokens,
-  hasAnaphor,
   hasNegation,
   replaceTokens,
   type Transformation,
@@ -214,7 +214,7 @@ export const frontInfinitive: Transformation = {
     const tokens = getStatementTokens(sentence);
     const [verb, adjective] = [tokens[4], tokens[2]];
     if (
-      !/^it (?:is|was) \S+ to /.test(joinLowercase(tokens)) ||
+      !/^it (?:is|was) \S+ to /.test(joinLowercase(tokens.slice(0, 5))) ||
       !verb ||
       !isInGroup(adjective, 'task-adjective')
     )
@@ -233,7 +233,7 @@ export const removeExistential: Transformation = {
     const subjectEnd = findOfPhraseEnd(tokens, 2);
     if (
       !/^there (?:are|were) (?:many|several|some|numerous|various|a few|a number of|a lot of) /.test(
-        joinLowercase(tokens),
+        joinLowercase(tokens.slice(0, 6)),
       )
     )
       return [];

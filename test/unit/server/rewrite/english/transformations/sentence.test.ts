@@ -1,18 +1,10 @@
 import { describe, expect, it } from 'vitest';
-import { loadSpellingVariants } from '@/lib/server/nlp/spelling-variants';
-import { createSentenceReader } from '@/lib/server/rewrite/english/sentence';
-import {
-  LOCAL_TRANSFORMATIONS,
-  SENTENCE_TRANSFORMATIONS,
-} from '@/lib/server/rewrite/english/transformations';
+import { SENTENCE_TRANSFORMATIONS } from '@/lib/server/rewrite/english/transformations';
 import { mergeSentences } from '@/lib/server/rewrite/english/transformations/sentence-merges';
 import { applyEdits } from '@/lib/text/edits';
+import { describeExamples, readSentences } from './examples';
 
-const TRANSFORMATIONS = { ...SENTENCE_TRANSFORMATIONS, ...LOCAL_TRANSFORMATIONS };
-
-type Example = [input: string, expected: string, counterExample: string];
-
-const EXAMPLES: Record<keyof typeof TRANSFORMATIONS, Example> = {
+describeExamples(SENTENCE_TRANSFORMATIONS, {
   postponeClause: [
     'If the pump fails, the alarm will ring.',
     'The alarm will ring if the pump fails.',
@@ -67,11 +59,6 @@ const EXAMPLES: Record<keyof typeof TRANSFORMATIONS, Example> = {
     'The results, however, were mixed.',
     'However, the results were mixed.',
     'The results, sadly, were mixed.',
-  ],
-  frontAlso: [
-    'The device can also measure humidity.',
-    'In addition, the device can measure humidity.',
-    'The device is also known as a probe.',
   ],
   dropConnective: [
     'Furthermore, the plan is cheap.',
@@ -138,11 +125,6 @@ const EXAMPLES: Record<keyof typeof TRANSFORMATIONS, Example> = {
     'The committee rejected the proposal.',
     'The proposal was finished by the end of the week.',
   ],
-  usePassiveVoice: [
-    'A local firm designed the bridge.',
-    'The bridge was designed by a local firm.',
-    'A local firm designed its office.',
-  ],
   depersonalizeMethod: [
     'We analyzed the samples.',
     'The samples were analyzed.',
@@ -158,6 +140,16 @@ const EXAMPLES: Record<keyof typeof TRANSFORMATIONS, Example> = {
     'Many factors affect sleep.',
     'There are no factors that affect sleep.',
   ],
+  usePassiveVoice: [
+    'A local firm designed the bridge.',
+    'The bridge was designed by a local firm.',
+    'A local firm designed its office.',
+  ],
+  frontAlso: [
+    'The device can also measure humidity.',
+    'In addition, the device can measure humidity.',
+    'The device is also known as a probe.',
+  ],
   embedOpener: [
     'Despite the heavy rain, the team finished the race.',
     'The team, despite the heavy rain, finished the race.',
@@ -172,82 +164,6 @@ const EXAMPLES: Record<keyof typeof TRANSFORMATIONS, Example> = {
     'Anna Berg, the head of the school, has resigned.',
     'The head of the school, Anna Berg, has resigned.',
     'Anna Berg, a teacher, has resigned.',
-  ],
-  contract: [
-    'We do not know why it is late.',
-    "We don't know why it is late.",
-    'I know where it is.',
-  ],
-  expandContraction: [
-    "We can't go and they won't wait.",
-    'We cannot go and they will not wait.',
-    "Isn't it late?",
-  ],
-  omitThat: [
-    'She said that it was late.',
-    'She said it was late.',
-    'She said that it was late and that we should go.',
-  ],
-  insertThat: ['She said it was late.', 'She said that it was late.', 'Who do you think it was?'],
-  unpackNominalization: [
-    'The use of filters can reduce noise.',
-    'Using filters can reduce noise.',
-    'The use of filters was banned.',
-  ],
-  postponeAdverb: [
-    'The filter can effectively remove the noise.',
-    'The filter can remove the noise effectively.',
-    'The filter can very effectively remove the noise.',
-  ],
-  omitIntensifier: [
-    'The test is really simple.',
-    'The test is simple.',
-    'The test is not really simple.',
-  ],
-  replaceDashes: [
-    'The plan—a bold one—failed.',
-    'The plan, a bold one, failed.',
-    'The plan—it was bold—failed.',
-  ],
-  reduceRelativeClause: [
-    'We read the letters that were sent to Rome.',
-    'We read the letters sent to Rome.',
-    'It was the letters that were sent to Rome.',
-  ],
-  expandRelativeClause: [
-    'A lathe is a machine used in workshops.',
-    'A lathe is a machine that is used in workshops.',
-    'They sold a machine used in workshops.',
-  ],
-  useRelativeThat: [
-    'We need a tool which works offline.',
-    'We need a tool that works offline.',
-    'We need the tool, which works offline.',
-  ],
-  useParticiple: [
-    'We opened a box that contains old letters.',
-    'We opened a box containing old letters.',
-    'We opened a box that contains old letters and smells of dust.',
-  ],
-  usePossessive: [
-    'We measured the accuracy of the model.',
-    "We measured the model's accuracy.",
-    'We measured the accuracy of the model that failed.',
-  ],
-  useOfPhrase: [
-    "We measured the model's accuracy.",
-    'We measured the accuracy of the model.',
-    "We ate the farmer's apples.",
-  ],
-  swapConjuncts: [
-    'It was an elegant and reliable machine.',
-    'It was a reliable and elegant machine.',
-    'We study the formation and evolution of stars.',
-  ],
-  reorderList: [
-    'They grow crops such as wheat, barley, and oats.',
-    'They grow crops such as barley, wheat, and oats.',
-    'They grow crops such as wheat, barley, and oats, respectively.',
   ],
   frontParticiple: [
     'She opened the window, hoping for a breeze.',
@@ -284,57 +200,96 @@ const EXAMPLES: Record<keyof typeof TRANSFORMATIONS, Example> = {
     'The region has several large ports. These include Genoa, Naples and Venice.',
     'The region has no large ports, including Genoa, Naples and Venice.',
   ],
-  preposeAdverb: [
-    'She tapped gently on the door.',
-    'She gently tapped on the door.',
-    'She was treated gently by the nurse.',
+  splitReason: [
+    'The council closed the old bridge because the river was too high.',
+    'The council closed the old bridge. This was because the river was too high.',
+    'The council did not close the bridge because the river was too high.',
   ],
-  omitRelativePronoun: [
-    'This is the house that we bought.',
-    'This is the house we bought.',
-    'We accept the fact that we lost.',
+  splitAtContrast: [
+    'The first trial ended in June, but the second trial is still open.',
+    'The first trial ended in June. However, the second trial is still open.',
+    'The first trial has not ended yet, but the second trial is still open.',
   ],
-  insertRelativePronoun: [
-    'The house we bought is small.',
-    'The house that we bought is small.',
-    'After the war he left.',
+  splitAppositive: [
+    'Anna Berg, a local teacher, wrote the letter.',
+    'Anna Berg was a local teacher. Anna Berg wrote the letter.',
+    'Anna Berg, a local teacher, said the school would close.',
   ],
-  omitBoth: [
-    'The rule applies to both water and air.',
-    'The rule applies to water and air.',
-    'The rule applies to both teams and their fans.',
+  splitOpeningParticiple: [
+    'Born in Leeds, she moved to York.',
+    'She was born in Leeds. She moved to York.',
+    'Born in Leeds, the idea spread.',
   ],
-  markPurpose: [
-    'The city built a wall to prevent floods.',
-    'The city built a wall in order to prevent floods.',
-    'The city found a way to prevent floods.',
+  embedParticiple: [
+    'Built in 1932, the bridge is made of steel.',
+    'The bridge, built in 1932, is made of steel.',
+    'Built in 1932, it is made of steel.',
   ],
-  insertAndBeforeThen: [
-    'She locked the door, then walked home.',
-    'She locked the door and then walked home.',
-    'She locked the door, then walked home and slept.',
+  reduceTimeClause: [
+    'After she finished the report, she went home.',
+    'After finishing the report, she went home.',
+    'After she finished the report, he went home.',
   ],
-  insertInfinitiveMarker: [
-    'Notes help students remember the lecture.',
-    'Notes help students to remember the lecture.',
-    'We want to help students remember the lecture.',
+  expandTimeClause: [
+    'After finishing the report, she went home.',
+    'After she finished the report, she went home.',
+    'After finishing the report, she will go home.',
   ],
-  useAsWellAs: [
-    'The fee covers the room and the cost of meals.',
-    'The fee covers the room as well as the cost of meals.',
-    'We compared the room and the cost of meals.',
+  subordinateAction: [
+    'She opened the window and looked outside.',
+    'Opening the window, she looked outside.',
+    'She opened the window and the door.',
   ],
-};
-
-const spelling = await loadSpellingVariants();
-const readSentences = (text: string) => createSentenceReader(text, [], spelling)(text);
-
-describe.each(Object.entries(EXAMPLES))('%s', (name, [input, expected, counterExample]) => {
-  const { transform } = TRANSFORMATIONS[name as keyof typeof TRANSFORMATIONS];
-  const transformText = (text: string) => applyEdits(text, readSentences(text).flatMap(transform));
-
-  it(`rewrites "${input}"`, () => expect(transformText(input)).toBe(expected));
-  it(`keeps "${counterExample}"`, () => expect(transformText(counterExample)).toBe(counterExample));
+  makePaperSubject: [
+    'In this paper, we propose a faster method.',
+    'This paper proposes a faster method.',
+    'In this paper, we propose a method and test our claims.',
+  ],
+  extraposeSubject: [
+    'Measuring the pain is difficult.',
+    'It is difficult to measure the pain.',
+    'Measuring the pain is routine.',
+  ],
+  omitExamples: [
+    'They grow several crops, such as wheat and barley.',
+    'They grow several crops.',
+    'They visited several cities, such as Genoa and Naples.',
+  ],
+  postponeConcession: [
+    'Although these methods are fast, they need more memory.',
+    'These methods need more memory, even though they are fast.',
+    'While the children slept, the storm passed.',
+  ],
+  frontMeans: [
+    'The council widened the main road to reduce delays.',
+    'To reduce delays, the council widened the main road.',
+    'The council found a new way to reduce delays.',
+  ],
+  coordinateResult: [
+    'The filter catches the dust, protecting the motor.',
+    'The filter catches the dust and protects the motor.',
+    'The filter is a screen, protecting the motor.',
+  ],
+  omitAside: [
+    'The bridge, which is made of steel, was closed.',
+    'The bridge was closed.',
+    'The bridge, which opened in 1932, was closed.',
+  ],
+  omitComment: [
+    'The storm closed the port, highlighting the need for a wall.',
+    'The storm closed the port.',
+    'The mayor closed the port, highlighting the need for a wall.',
+  ],
+  omitSecondAdjective: [
+    'It was a quiet and peaceful village.',
+    'It was a quiet village.',
+    'It was a black and white photograph.',
+  ],
+  frontSpeaker: [
+    'The bridge will reopen in May, officials said on Monday.',
+    'Officials said on Monday that the bridge will reopen in May.',
+    'Berg will resign in May, he said.',
+  ],
 });
 
 describe('mergeSentences', () => {
@@ -346,5 +301,14 @@ describe('mergeSentences', () => {
     const [first, second] = readSentences(text);
     const edit = first && second && mergeSentences(first, second, style);
     expect(applyEdits(text, edit ? [edit] : [])).toBe(expected);
+  });
+
+  it('turns a sentence that gives a result into a "which" clause', () => {
+    const text = 'The road was closed all week. This made the trip longer.';
+    const [first, second] = readSentences(text);
+    const edit = first && second && mergeSentences(first, second, 'conjunction');
+    expect(applyEdits(text, edit ? [edit] : [])).toBe(
+      'The road was closed all week, which made the trip longer.',
+    );
   });
 });
