@@ -13,7 +13,7 @@ export interface BatchRow<Result> {
   error?: string;
 }
 
-export interface BatchOptions<Result> {
+interface BatchOptions<Result> {
   /** Returns why `text` cannot be processed, in the user's words. */
   findInputError?: (text: string) => string | undefined;
   processText: (text: string, signal: AbortSignal) => Promise<Result>;

@@ -8,7 +8,7 @@ import {
 } from 'react';
 import type { Store } from '@/lib/client/storage/store';
 
-export type StoredState<Value> = [
+type StoredState<Value> = [
   value: Value,
   setValue: Dispatch<SetStateAction<Value>>,
   isLoaded: boolean,

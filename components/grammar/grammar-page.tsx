@@ -112,7 +112,7 @@ export function GrammarPage(): ReactNode {
           onClick={selectIssueAtCaret}
           onKeyDown={() => setSelection(undefined)}
           runButton={
-            settings.isRealTime ? (
+            state.isAutomatic ? (
               <RealTimeStatus state={state} onCheck={handleCheck} />
             ) : (
               <RunButton

@@ -28,7 +28,7 @@ export type CheckOptions = Pick<
 /** An issue that is a span itself, so that the functions of lib/text can move it. */
 export type LocatedIssue = Omit<GrammarIssue, 'position'> & Span;
 
-export interface CheckResult {
+interface CheckResult {
   /** Sorted by offset. An `id` is unique only within its request. */
   issues: LocatedIssue[];
   foreignPassages: ForeignPassage[];
@@ -57,7 +57,9 @@ async function requestParagraphResults(
   signal: AbortSignal,
 ): Promise<[string, ParagraphResult][]> {
   const text = paragraphs.join(PARAGRAPH_SEPARATOR);
-  const response = await callApi(grammarCheckContract, { text, ...options }, signal);
+  // The page hides explanations itself, so that showing them needs no new check.
+  const request = { text, ...options, includeExplanations: true };
+  const response = await callApi(grammarCheckContract, request, signal);
 
   let start = 0;
   const entries = paragraphs.map((paragraph) => {

@@ -11,7 +11,7 @@ import { carryIssueState, rebaseReview, reviewSchema, type Review } from './revi
 
 export const REAL_TIME_DELAY_MS = 1500;
 /** A real-time check needs more characters than this. */
-export const REAL_TIME_MIN_LENGTH = 10;
+const REAL_TIME_MIN_LENGTH = 10;
 
 const reviewStore = createStore('results', z.nullable(reviewSchema));
 
@@ -20,6 +20,8 @@ export interface ReviewState {
   review: Review | null;
   /** True when the text or the options have changed since the check. */
   isOutdated: boolean;
+  /** False when real-time checking is off, or the text is too short for it. */
+  isAutomatic: boolean;
   isChecking: boolean;
   failure?: Failure;
   checkText: () => Promise<void>;
@@ -86,13 +88,13 @@ export function useReview(
   useEffect(() => resetRequest, [text, serializedOptions, resetRequest]);
 
   const checkLatestText = useEffectEvent(checkText);
-  const needsRealTimeCheck =
-    isRealTime && isLoaded && isOutdated && text.trim().length > REAL_TIME_MIN_LENGTH;
+  const isAutomatic = isRealTime && text.trim().length > REAL_TIME_MIN_LENGTH;
+  const needsRealTimeCheck = isAutomatic && isLoaded && isOutdated;
   useEffect(() => {
     if (!needsRealTimeCheck) return;
     const timer = setTimeout(checkLatestText, REAL_TIME_DELAY_MS);
     return () => clearTimeout(timer);
   }, [needsRealTimeCheck, text, serializedOptions]);
 
-  return { review, isOutdated, isChecking: isPending, failure, checkText, setReview };
+  return { review, isOutdated, isAutomatic, isChecking: isPending, failure, checkText, setReview };
 }

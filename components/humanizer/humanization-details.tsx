@@ -60,7 +60,7 @@ export function HumanizationDetails({
       <StatTiles stats={listScores(humanization)} className="grid-cols-2 md:grid-cols-4" />
       <div className="grid grid-cols-1 gap-4 lg:grid-cols-2">
         <Pane title={`Changes (${formatCount(edits.length)})`}>
-          <PaneBody className="max-h-96 py-1">
+          <PaneBody className="py-1 max-lg:max-h-96 lg:max-h-96">
             {edits.length === 0 && (
               <p className="py-3 text-sm text-muted-foreground">The text is as you wrote it.</p>
             )}

@@ -14,6 +14,7 @@ import type { HumanizationState } from './use-humanization';
 
 export function HumanizedPane({
   humanization,
+  isOutdated,
   isPending,
   failure,
   humanizeText,
@@ -44,6 +45,7 @@ export function HumanizedPane({
           />
         )
       }
+      isOutdated={isOutdated}
       pendingLabel={isPending && 'Humanizing your text…'}
       announcement={
         humanization && `Rewrite ready: ${formatQuantity(humanization.edits.length, 'change')}.`

@@ -64,7 +64,7 @@ export function HumanizerPage(): ReactNode {
     >
       <ModeCards
         label="Humanization mode"
-        className="grid-cols-2 md:grid-cols-3 lg:grid-cols-5"
+        className="grid-cols-2 max-sm:*:last:col-span-2 sm:grid-cols-6 sm:max-lg:*:col-span-2 sm:max-lg:*:nth-[n+4]:col-span-3 lg:grid-cols-5"
         options={MODE_OPTIONS}
         value={settings.humanizationMode}
         onValueChange={(humanizationMode) => updateSettings({ humanizationMode })}

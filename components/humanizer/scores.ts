@@ -27,13 +27,19 @@ export function listScores(
     {
       label: 'Human Score',
       value: formatScore(aiDetectionAfter === null ? null : 100 - aiDetectionAfter),
+      hint: 'Higher reads more human',
     },
     {
       label: 'Readability',
       value: readabilityScore === null ? null : String(Math.round(readabilityScore)),
+      hint: 'Higher is easier to read',
     },
-    { label: 'AI Detection Before', value: formatScore(aiDetectionBefore) },
-    { label: 'AI Detection After', value: formatScore(aiDetectionAfter) },
+    {
+      label: 'AI Detection Before',
+      value: formatScore(aiDetectionBefore),
+      hint: 'Your original text',
+    },
+    { label: 'AI Detection After', value: formatScore(aiDetectionAfter), hint: 'The rewrite' },
   ];
 }
 

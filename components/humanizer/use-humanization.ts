@@ -21,6 +21,8 @@ interface HumanizationInput {
 export interface HumanizationState {
   /** Null while a request is pending or has failed. */
   humanization: Humanization | null;
+  /** True when the input has changed since `humanization`. */
+  isOutdated: boolean;
   isPending: boolean;
   failure?: Failure;
   humanizeText: () => void;
@@ -57,7 +59,7 @@ export function useHumanization({ text, settings, plan }: HumanizationInput): Hu
   }
 
   /** The scores of the output are N/A from a revert until the new output has been measured. */
-  function setEdits(edits: RewriteEdit[]): void {
+  async function setEdits(edits: RewriteEdit[]): Promise<void> {
     if (!humanization) return;
     const reverted = {
       ...humanization,
@@ -67,7 +69,7 @@ export function useHumanization({ text, settings, plan }: HumanizationInput): Hu
       readabilityScore: null,
     };
     setHumanization(reverted);
-    void scoring.runRequest(async (signal) => {
+    const scoringFailure = await scoring.runRequest(async (signal) => {
       const output = applyEdits(humanization.originalText, edits);
       const { language } = humanization.settings;
       const { measureReadingEase } = await import('@/lib/text/rewrite-statistics');
@@ -82,10 +84,13 @@ export function useHumanization({ text, settings, plan }: HumanizationInput): Hu
         readabilityScore: measureReadingEase(output, language),
       });
     });
+    if (scoringFailure)
+      toast.error('The scores could not be updated', { description: scoringFailure.message });
   }
 
   return {
     humanization: isPending || failure ? null : humanization,
+    isOutdated: !failure && humanization?.originalText !== text,
     isPending,
     failure,
     humanizeText,

@@ -11,7 +11,7 @@ export function ParaphraseDetails(props: ComponentProps<typeof SentencePager>): 
   const stats = useMemo(() => listStatistics(paraphrase), [paraphrase]);
   return (
     <>
-      <StatTiles stats={stats} className="grid-cols-[repeat(auto-fit,minmax(8.5rem,1fr))]" />
+      <StatTiles stats={stats} className="grid-cols-2 max-md:*:last:col-span-2 md:grid-cols-5" />
       <SentencePager {...props} />
       <Notice tone="primary">{CITATION_REMINDER}</Notice>
     </>

@@ -46,6 +46,7 @@ export function ParaphrasePane({
           />
         )
       }
+      isOutdated={state.isOutdated}
       pendingLabel={isPending && 'Paraphrasing your text…'}
       announcement={
         paraphrase && `Paraphrase ready: ${formatQuantity(paraphrase.edits.length, 'change')}.`

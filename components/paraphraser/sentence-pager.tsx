@@ -1,5 +1,5 @@
 import { ChevronLeft, ChevronRight, RefreshCw } from 'lucide-react';
-import { useRef, useState, type ReactNode } from 'react';
+import { useEffect, useRef, useState, type ReactNode } from 'react';
 import { toast } from 'sonner';
 import { DiffView } from '@/components/tool/diff-view';
 import { Pane } from '@/components/tool/pane';
@@ -31,7 +31,9 @@ export function SentencePager({
   const { original, edits, options } = paraphrase;
   const [requestedIndex, setRequestedIndex] = useState(0);
   const variantIndexRef = useRef(paraphrase.variantIndex);
-  const { isPending, runRequest } = useRequest();
+  const { isPending, runRequest, resetRequest } = useRequest();
+  // A pending variant would overwrite the edits that the user has made since it was requested.
+  useEffect(() => resetRequest, [edits, resetRequest]);
 
   const spans = mergeSpans([...segmentSentences(original), ...edits]);
   const index = Math.min(requestedIndex, spans.length - 1);
@@ -73,8 +75,8 @@ export function SentencePager({
     <>
       <IconButton
         label="Previous sentence"
-        disabled={index === 0}
-        onClick={() => setRequestedIndex(index - 1)}
+        aria-disabled={index === 0}
+        onClick={() => setRequestedIndex(Math.max(0, index - 1))}
       >
         <ChevronLeft />
       </IconButton>
@@ -83,7 +85,7 @@ export function SentencePager({
       </p>
       <IconButton
         label="Next sentence"
-        disabled={index === spans.length - 1}
+        aria-disabled={index === spans.length - 1}
         onClick={() => setRequestedIndex(index + 1)}
       >
         <ChevronRight />

@@ -32,7 +32,7 @@ export function listStatistics({ original, edits, options }: Paraphrase): Stat[]
       hint: 'New three-word runs',
     },
     {
-      label: 'Readability',
+      label: 'Readability change',
       value: readabilityImprovement === null ? null : signedFormat.format(readabilityImprovement),
       hint: 'Flesch points, English only',
     },

@@ -26,6 +26,8 @@ interface ParaphraseInput {
 export interface ParaphraseState {
   /** Null while a request is pending or has failed. */
   paraphrase: Paraphrase | null;
+  /** True when the input has changed since `paraphrase`. */
+  isOutdated: boolean;
   isPending: boolean;
   failure?: Failure;
   wordLimit: number;
@@ -72,6 +74,7 @@ export function useParaphrase({
 
   return {
     paraphrase: isPending || failure ? null : paraphrase,
+    isOutdated: !failure && paraphrase?.original !== text,
     isPending,
     failure,
     wordLimit,

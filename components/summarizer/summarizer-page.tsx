@@ -2,6 +2,7 @@
 
 import { Files, ListCollapse } from 'lucide-react';
 import { useEffect, useState, type ReactNode } from 'react';
+import { toast } from 'sonner';
 import { revealHighlight, type Highlight } from '@/components/tool/highlighted-textarea';
 import { InputPane } from '@/components/tool/input-pane';
 import { ModeCards } from '@/components/tool/mode-cards';
@@ -15,7 +16,7 @@ import { useBatch } from '@/hooks/use-batch';
 import { useToolInput } from '@/hooks/use-tool-input';
 import { useToolSettings } from '@/hooks/use-tool-settings';
 import { callApi } from '@/lib/client/api-client';
-import { summarizeContract } from '@/lib/contracts/summarize';
+import { MIN_SUMMARY_WORD_COUNT, summarizeContract } from '@/lib/contracts/summarize';
 import { findReplacement, remapSpans } from '@/lib/text/edits';
 import type { Span } from '@/lib/text/span';
 import { BulkSummariesDialog } from './bulk-summaries-dialog';
@@ -55,6 +56,10 @@ export function SummarizerPage(): ReactNode {
   useEffect(() => revealHighlight(SOURCE_HIGHLIGHT_ID), [activeSpan]);
 
   function summarizeUploads(): void {
+    if (input.isReading) {
+      toast.info('Your files are still being read. Try again in a moment.');
+      return;
+    }
     void batch.runBatch(input.uploads, {
       findInputError: (text) => findTextError(text) ?? findSentenceCountError(settings),
       processText: async (text, signal) =>
@@ -67,9 +72,9 @@ export function SummarizerPage(): ReactNode {
     if (result?.sourceText === input.text) void summarizeText(nextKeywords);
   }
 
-  // With no text of its own to summarize, the main button summarizes the uploaded files.
+  // With too little text of its own, the main button summarizes the uploaded files.
   const handleRun =
-    input.isBlank && input.uploads.length > 0
+    input.wordCount < MIN_SUMMARY_WORD_COUNT && input.uploads.length > 0
       ? summarizeUploads
       : () => summarizeText(selectedKeywords);
 
@@ -77,7 +82,7 @@ export function SummarizerPage(): ReactNode {
     <ToolPage toolId="summarizer" isLoaded={input.isLoaded} actions={<UpgradeAction />}>
       <ModeCards
         label="Summary mode"
-        className="grid-cols-3"
+        className="grid-cols-[auto_auto_auto] sm:grid-cols-3"
         options={MODE_OPTIONS}
         value={settings.mode}
         onValueChange={(mode) => updateSettings({ mode })}

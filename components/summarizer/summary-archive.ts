@@ -1,4 +1,4 @@
-export interface BulkSummary {
+interface BulkSummary {
   fileName: string;
   summary: string;
 }

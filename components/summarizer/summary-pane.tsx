@@ -65,6 +65,7 @@ export function SummaryPane({
       title="Summary"
       actions={actions}
       footer={footer}
+      isOutdated={state.isOutdated}
       pendingLabel={isPending && messages.pending}
       announcement={
         result && !failure

@@ -26,6 +26,8 @@ export interface SummaryState {
   result: SummaryResult | null;
   /** `result` as plain text, or an empty string without one. */
   summaryText: string;
+  /** True when the input has changed since `result`. */
+  isOutdated: boolean;
   /** The operation that `isPending` and `failure` are about. */
   operation: SummaryOperation;
   isPending: boolean;
@@ -91,6 +93,7 @@ export function useSummary(text: string, settings: SummarizerSettings): SummaryS
   return {
     result: visibleResult,
     summaryText: visibleResult ? formatSummary(sentenceTexts, visibleResult.mode) : '',
+    isOutdated: result !== null && result.sourceText !== text,
     operation: attempt.operation,
     isPending,
     failure,

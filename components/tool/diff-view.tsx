@@ -21,7 +21,7 @@ const TARGET_SELECTOR = '[data-target]';
 const TARGET_CLASS_NAME = 'cursor-pointer rounded-sm outline-offset-0 hover:bg-primary/15';
 
 /** What the user picked in the rewritten text. */
-export interface DiffSelection {
+interface DiffSelection {
   /** The word's span in the rewritten text. */
   word?: Span;
   edit?: RewriteEdit;
@@ -127,7 +127,7 @@ export function DiffView({
 
   function handleKeyDown(event: KeyboardEvent<HTMLElement>): void {
     moveFocusOnArrowKey(event, TARGET_SELECTOR);
-    if ((event.key !== 'Enter' && event.key !== ' ') || event.ctrlKey || event.metaKey) return;
+    if (event.key !== 'Enter' && event.key !== ' ') return;
     event.preventDefault();
     openPopup(event);
   }
@@ -148,6 +148,10 @@ export function DiffView({
     <>
       <p
         ref={containerRef}
+        role="group"
+        aria-label="Rewritten text. The arrow keys move between its buttons."
+        // A screen reader would otherwise say "button" after each word.
+        aria-description={hasSelectableWords ? applyEdits(original, edits) : undefined}
         dir="auto"
         className="user-text"
         onClick={openPopup}

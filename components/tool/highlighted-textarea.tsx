@@ -70,7 +70,7 @@ export function HighlightedTextarea({
   return (
     <div
       data-text-scroller
-      className="min-h-0 grow overflow-y-auto -outline-offset-2 outline-primary/40 has-focus-visible:outline-2 max-lg:h-72"
+      className="min-h-0 grow overflow-y-auto -outline-offset-2 outline-primary/75 has-focus-visible:outline-2 max-lg:h-72"
     >
       <div className="relative min-h-full">
         <div aria-hidden className="p-4 pb-8 user-text text-transparent">

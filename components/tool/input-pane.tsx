@@ -1,5 +1,5 @@
 import { Eraser } from 'lucide-react';
-import type { ReactNode } from 'react';
+import { useId, type MouseEvent, type ReactNode } from 'react';
 import { Button, IconButton } from '@/components/ui/button';
 import type { ToolInput } from '@/hooks/use-tool-input';
 import { formatQuantity } from '@/lib/client/format';
@@ -29,22 +29,34 @@ export function InputPane({
   status,
   runButton,
   children,
+  id,
   ...textareaProps
 }: InputPaneProps): ReactNode {
+  const defaultId = useId();
+  const textareaId = id ?? defaultId;
+  // Both buttons that call it remove themselves, which would leave the focus nowhere.
+  const focusTextarea = (): void => document.getElementById(textareaId)?.focus();
+
+  function loadExample(event: MouseEvent): void {
+    input.setText(exampleText);
+    // `detail` is 0 for a key press. After a tap, an on-screen keyboard would cover the run button.
+    if (event.detail === 0) focusTextarea();
+  }
+
+  function clearText(): void {
+    input.replaceText('', 'Text cleared');
+    focusTextarea();
+  }
+
   const headerActions = input.isBlank ? (
-    <Button
-      variant="link"
-      size="small"
-      disabled={!input.isLoaded}
-      onClick={() => input.setText(exampleText)}
-    >
+    <Button variant="link" size="small" disabled={!input.isLoaded} onClick={loadExample}>
       Try an example
     </Button>
   ) : (
     <>
       {actions}
       <CopyButton label="Copy text" text={input.text} />
-      <IconButton label="Clear text" onClick={() => input.replaceText('', 'Text cleared')}>
+      <IconButton label="Clear text" onClick={clearText}>
         <Eraser />
       </IconButton>
     </>
@@ -69,6 +81,7 @@ export function InputPane({
           onRemove={input.removeUpload}
         />
         <HighlightedTextarea
+          id={textareaId}
           aria-label={title}
           value={input.text}
           readOnly={!input.isLoaded}

@@ -1,5 +1,5 @@
 import type { LucideIcon } from 'lucide-react';
-import type { ReactNode } from 'react';
+import type { ReactNode, Ref } from 'react';
 import { Spinner } from '@/components/ui/button';
 
 interface EmptyStateProps {
@@ -20,9 +20,15 @@ export function EmptyState({ icon: Icon, title, children }: EmptyStateProps): Re
   );
 }
 
-export function LoadingState({ label }: { label: string }): ReactNode {
+export function LoadingState({
+  label,
+  ref,
+}: {
+  label: string;
+  ref?: Ref<HTMLDivElement>;
+}): ReactNode {
   return (
-    <div className="grid gap-3.5 p-4">
+    <div ref={ref} className="grid gap-3.5 p-4">
       <p className="flex items-center gap-2 text-sm text-muted-foreground">
         <Spinner />
         {label}

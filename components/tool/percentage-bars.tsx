@@ -3,7 +3,7 @@ import { Progress } from '@/components/ui/progress';
 import type { Tone } from '@/components/ui/tone';
 import { formatPercentage } from '@/lib/client/format';
 
-export interface PercentageBar {
+interface PercentageBar {
   label: string;
   percentage: number;
   tone: Tone;

@@ -22,16 +22,20 @@ export function RunButton({
   disabled,
   onRun,
 }: RunButtonProps): ReactNode {
-  useRunShortcut(() => {
+  function handleRun(): void {
     if (!isPending) onRun();
-  });
+  }
+
+  useRunShortcut(handleRun);
   return (
     <Button
       variant="primary"
       title="Ctrl+Enter or ⌘+Enter"
       aria-keyshortcuts="Control+Enter Meta+Enter"
-      disabled={disabled || isPending}
-      onClick={onRun}
+      disabled={disabled}
+      // A `disabled` button would lose the keyboard focus on each run.
+      aria-disabled={isPending || undefined}
+      onClick={handleRun}
       className="max-sm:w-full"
     >
       {isPending ? <Spinner /> : <Icon />}

@@ -46,14 +46,14 @@ export function SendToRow({
       <p id={labelId} className="text-[0.8125rem] text-muted-foreground">
         {label}
       </p>
-      <div className="flex flex-wrap gap-1.5">
+      <div className="flex flex-wrap gap-1.5 max-lg:w-full">
         {tools.map(({ id, title, sendLabel, icon: Icon, tintClassName }) => (
           <Button
             key={id}
             size="small"
             title={`Open in ${title}`}
             className={cn(
-              'shadow-card not-disabled:hover:border-tint/40 not-disabled:hover:text-tint max-sm:h-9 max-sm:grow',
+              'shadow-card not-disabled:hover:border-tint/40 not-disabled:hover:text-tint max-lg:h-9 max-lg:grow max-lg:basis-1/5 max-sm:basis-2/5',
               tintClassName,
             )}
             onClick={() => sendToTool(id, content)}

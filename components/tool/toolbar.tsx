@@ -14,7 +14,7 @@ export function Toolbar({ actions, onFilesSelected, children }: ToolbarProps): R
   return (
     <div className="flex flex-wrap items-center gap-x-6 gap-y-2 rounded-lg border bg-surface px-4 py-2.5 shadow-card">
       {children}
-      <div className="flex flex-wrap items-center gap-2 sm:ml-auto">
+      <div className="flex flex-wrap items-center gap-2 max-sm:w-full max-sm:*:grow sm:ml-auto">
         {actions}
         <UploadButton onFilesSelected={onFilesSelected} />
       </div>

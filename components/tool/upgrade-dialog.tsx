@@ -13,11 +13,6 @@ const GENERAL_BENEFITS = [
   'The Research Writing menu',
 ];
 
-export function upgradeToPremium(): void {
-  unlockPremium();
-  toast.success('Welcome to Premium!');
-}
-
 interface UpgradeDialogProps extends DialogControl {
   /** Says that the current text does not fit in what is left of the free monthly limit. */
   isOverMonthlyLimit?: boolean;
@@ -32,7 +27,8 @@ export function UpgradeDialog({
   ...control
 }: UpgradeDialogProps): ReactNode {
   function handleUpgrade(): void {
-    upgradeToPremium();
+    unlockPremium();
+    toast.success('Welcome to Premium!');
     control.onOpenChange(false);
   }
 

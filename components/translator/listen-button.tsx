@@ -56,7 +56,6 @@ export function ListenButton({ label, text, language }: ListenButtonProps): Reac
         title={reason}
         aria-description={reason}
         aria-disabled
-        className="opacity-50"
         onClick={() => toast.info(reason)}
       >
         <Volume2 />

@@ -71,10 +71,19 @@ function Romanization({ text }: { text: string }): ReactNode {
   );
 }
 
+/** Below a long translation, the section would open out of view. */
+function revealSection(section: HTMLElement | null): void {
+  section?.scrollIntoView({ block: 'nearest' });
+}
+
 function Alternatives({ translation }: TranslationProps): ReactNode {
   const { alternatives, alternativeEngines, characterCount, targetLang } = translation;
   return (
-    <section aria-label="Alternative translations" className="grid grid-cols-1 gap-2">
+    <section
+      ref={revealSection}
+      aria-label="Alternative translations"
+      className="grid grid-cols-1 gap-2"
+    >
       <h3 className="text-sm font-semibold">Alternative translations</h3>
       {alternatives.length === 0 && (
         <p className="text-sm text-muted-foreground">
@@ -107,6 +116,7 @@ function Alternatives({ translation }: TranslationProps): ReactNode {
 
 export function TranslationPane({
   translation,
+  isOutdated,
   isPending,
   failure,
   translateText,
@@ -149,6 +159,7 @@ export function TranslationPane({
       title={getResultTitle(translation)}
       actions={actions}
       footer={footer}
+      isOutdated={isOutdated}
       pendingLabel={isPending && 'Translating your text…'}
       announcement={translation && `${getResultTitle(translation)} ready.`}
       emptyState={
@@ -173,7 +184,7 @@ export function TranslationPane({
       {translation && <TranslatedText translation={translation} />}
       {translation?.romanization && <Romanization text={translation.romanization} />}
       {translation && showsAlternatives && <Alternatives translation={translation} />}
-      {translation && <StatTiles className="*:justify-start" stats={listStats(translation)} />}
+      {translation && <StatTiles stats={listStats(translation)} />}
     </ResultPane>
   );
 }

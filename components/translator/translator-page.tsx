@@ -77,7 +77,7 @@ export function TranslatorPage(): ReactNode {
     >
       <ModeCards
         label="Translation mode"
-        className="grid-cols-3 md:grid-cols-5"
+        className="grid-cols-6 max-md:*:col-span-2 max-md:*:nth-[n+4]:col-span-3 md:grid-cols-5"
         options={MODE_OPTIONS}
         value={settings.mode}
         onValueChange={(mode) => updateSettings({ mode })}

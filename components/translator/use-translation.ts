@@ -21,6 +21,8 @@ interface TranslationInput {
 export interface TranslationState {
   /** Null while a request is pending or has failed. */
   translation: TranslateResponse | null;
+  /** True when the input has changed since `translation`. */
+  isOutdated: boolean;
   isPending: boolean;
   failure?: Failure;
   translateText: () => void;
@@ -48,6 +50,7 @@ export function useTranslation({ text, settings, plan }: TranslationInput): Tran
 
   return {
     translation: isPending || failure ? null : translation,
+    isOutdated: !failure && translation?.originalText !== text,
     isPending,
     failure,
     translateText,

@@ -26,7 +26,7 @@ export function AnchoredPopover({
           sideOffset={6}
           collisionPadding={12}
           className={cn(
-            'z-50 max-h-(--radix-popover-content-available-height) w-80 max-w-[calc(100vw-1.5rem)] animate-in overflow-y-auto rounded-md border bg-surface p-3 shadow-popup outline-none fade-in',
+            'z-50 max-h-(--radix-popover-content-available-height) w-80 max-w-[calc(100vw-1.5rem)] animate-in overflow-y-auto rounded-md border bg-surface p-3 shadow-popup outline-none fade-in dark:border-input',
             className,
           )}
           {...props}

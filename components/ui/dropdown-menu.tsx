@@ -18,7 +18,7 @@ export function DropdownMenu({ trigger, align = 'end', children }: MenuProps): R
           align={align}
           sideOffset={6}
           collisionPadding={12}
-          className="z-50 max-h-(--radix-dropdown-menu-content-available-height) min-w-48 animate-in overflow-y-auto rounded-md border bg-surface p-1 shadow-popup outline-none fade-in"
+          className="z-50 max-h-(--radix-dropdown-menu-content-available-height) min-w-48 animate-in overflow-y-auto rounded-md border bg-surface p-1 shadow-popup outline-none fade-in dark:border-input"
         >
           <MenuItemElement value={Primitive.Item}>{children}</MenuItemElement>
         </Primitive.Content>

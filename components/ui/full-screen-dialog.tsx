@@ -19,7 +19,11 @@ export function FullScreenDialog({
       <Dialog.Trigger asChild>{trigger}</Dialog.Trigger>
       <Dialog.Portal>
         <Dialog.Overlay className="fixed inset-0 z-50 animate-in overflow-y-auto bg-surface fade-in">
-          <Dialog.Content aria-describedby={undefined} className="min-h-full outline-none">
+          <Dialog.Content
+            aria-modal
+            aria-describedby={undefined}
+            className="min-h-full outline-none"
+          >
             <Dialog.Title className="sr-only">{title}</Dialog.Title>
             {children}
           </Dialog.Content>

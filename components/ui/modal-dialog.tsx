@@ -59,6 +59,7 @@ export function ModalDialog({
                 >
                   <DialogPrimitive.Content
                     asChild
+                    aria-modal
                     onOpenAutoFocus={() => (openerRef.current = document.activeElement)}
                     onCloseAutoFocus={restoreFocus}
                   >
