@@ -11,38 +11,41 @@ async function humanizeExample(page) {
 
 test.beforeEach(({ page }) => openTool(page, '/ai-humanizer'));
 
-test('shows the upgrade dialog instead of selecting a premium mode', async ({ page }) => {
-  await getButton(page, /^Stealth Mode/).click();
-  await getButton(page, 'Maybe Later').click();
-  await expect(getButton(page, /^Keep It Natural/)).toHaveAttribute('aria-pressed', 'true');
+test('works without a result', async ({ page }) => {
+  await test.step('shows the upgrade dialog instead of selecting a premium mode', async () => {
+    await getButton(page, /^Stealth Mode/).click();
+    await getButton(page, 'Maybe Later').click();
+    await expect(getButton(page, /^Keep It Natural/)).toHaveAttribute('aria-pressed', 'true');
+  });
+
+  await test.step('appends an uploaded file after a newline', async () => {
+    await getInput(page).fill('Typed');
+    await uploadFiles(page, { 'essay.txt': 'Uploaded' });
+    await expect(getInput(page)).toHaveValue('Typed\nUploaded');
+  });
+
+  await test.step('opens the detector with the text', async () => {
+    await getInput(page).fill(EXAMPLE_TEXT);
+    await getButton(page, 'AI Detection').click();
+    await expect(page.getByRole('textbox', { name: 'Text to analyze' })).toHaveValue(EXAMPLE_TEXT);
+  });
 });
 
-test('appends an uploaded file after a newline', async ({ page }) => {
-  await getInput(page).fill('Typed');
-  await uploadFiles(page, { 'essay.txt': 'Uploaded' });
-  await expect(getInput(page)).toHaveValue('Typed\nUploaded');
-});
+test('scores a rewrite', async ({ page }) => {
+  await test.step('lists the signals of our own detector', async () => {
+    await humanizeExample(page);
+    await expect(page.getByRole('region', { name: 'AI Detection Results' })).toContainText(
+      /\d+%.*Draftwell’s own detector/s,
+    );
+  });
 
-test("lists the signals of Draftwell's own detector", async ({ page }) => {
-  await humanizeExample(page);
-  await expect(page.getByRole('region', { name: 'AI Detection Results' })).toContainText(
-    /\d+%.*Draftwell’s own detector/s,
-  );
-});
-
-test('measures the output again after a revert', async ({ page }) => {
-  await humanizeExample(page);
-  const request = page.waitForRequest('**/api/ai-detect');
-  await getButton(page, 'Revert').first().click();
-  const { text } = (await request).postDataJSON();
-  await getButton(page, 'Copy humanized text').click();
-  await expect.poll(() => readClipboard(page)).toBe(text);
-});
-
-test('opens the detector with the text', async ({ page }) => {
-  await getInput(page).fill(EXAMPLE_TEXT);
-  await getButton(page, 'AI Detection').click();
-  await expect(page.getByRole('textbox', { name: 'Text to analyze' })).toHaveValue(EXAMPLE_TEXT);
+  await test.step('measures the output again after a revert', async () => {
+    const request = page.waitForRequest('**/api/ai-detect');
+    await getButton(page, 'Revert').first().click();
+    const { text } = (await request).postDataJSON();
+    await getButton(page, 'Copy humanized text').click();
+    await expect.poll(() => readClipboard(page)).toBe(text);
+  });
 });
 
 test('shows a sample that is not metered', { tag: '@outage' }, async ({ page }) => {

@@ -23,45 +23,61 @@ async function summarizeExample(page) {
 
 test.beforeEach(({ page }) => openTool(page, '/summarizer'));
 
-test('asks for at least 40 words', async ({ page }) => {
-  await getInput(page).fill('This text is too short.');
-  await page.keyboard.press('Control+Enter');
-  await expect(getToast(page, 'Please enter at least 40 words for analysis.')).toBeVisible();
+test('follows the mode and the keywords', async ({ page }) => {
+  await test.step('asks for at least 40 words', async () => {
+    await getInput(page).fill('This text is too short.');
+    await page.keyboard.press('Control+Enter');
+    await expect(getToast(page, 'Please enter at least 40 words for analysis.')).toBeVisible();
+  });
+
+  await test.step('copies a bullet summary as one sentence a line', async () => {
+    await getButton(page, /^Bullet Points/).click();
+    await summarizeExample(page);
+    await getButton(page, 'Copy summary').click();
+    await expect.poll(() => readClipboard(page)).toMatch(/^(?:• [^\n]+\n?){2,}$/);
+  });
+
+  await test.step('summarizes again with a selected keyword', async () => {
+    const request = page.waitForRequest('**/api/summarize');
+    await getButton(page, 'residents').click();
+    expect((await request).postDataJSON().keywords).toEqual(['residents']);
+  });
+
+  await test.step('follows the sentence count and focus words of custom mode', async () => {
+    await getButton(page, 'residents').click();
+    await getButton(page, /^Custom/).click();
+    await page.getByLabel('Sentences').fill('1');
+    await page.getByLabel('Focus words').fill('elms');
+    await summarizeExample(page);
+    await expect(getSummaryPane(page).locator('span[tabindex]')).toHaveText([/elms/]);
+  });
 });
 
-test('downloads the summary as summary.txt', async ({ page }) => {
-  await summarizeExample(page);
-  const { name, bytes } = await downloadFrom(getButton(page, 'Download summary'));
-  expect([name, bytes.toString()]).toEqual(['summary.txt', expect.stringMatching(/^Street trees/)]);
-});
+test('offers each action on a summary', async ({ page }) => {
+  await test.step('downloads the summary as summary.txt', async () => {
+    await summarizeExample(page);
+    const { name, bytes } = await downloadFrom(getButton(page, 'Download summary'));
+    expect([name, bytes.toString()]).toEqual([
+      'summary.txt',
+      expect.stringMatching(/^Street trees/),
+    ]);
+  });
 
-test('copies a bullet summary as one sentence a line', async ({ page }) => {
-  await getButton(page, /^Bullet Points/).click();
-  await summarizeExample(page);
-  await getButton(page, 'Copy summary').click();
-  await expect.poll(() => readClipboard(page)).toMatch(/^(?:• [^\n]+\n?){2,}$/);
-});
+  await test.step('shows a focused summary sentence in the source', async () => {
+    const sentence = getSummaryPane(page).locator('span[tabindex]').last();
+    await sentence.focus();
+    await expect(page.locator('mark')).toHaveText(await sentence.innerText());
+  });
 
-test('follows the sentence count and focus words of custom mode', async ({ page }) => {
-  await getButton(page, /^Custom/).click();
-  await page.getByLabel('Sentences').fill('1');
-  await page.getByLabel('Focus words').fill('elms');
-  await summarizeExample(page);
-  await expect(getSummaryPane(page).locator('span[tabindex]')).toHaveText([/elms/]);
-});
+  await test.step('replaces the summary with its paraphrase', async () => {
+    await getButton(page, 'Paraphrase Summary').click();
+    await expect(getToast(page, 'Summary paraphrased')).toBeVisible();
+  });
 
-test('summarizes again with a selected keyword', async ({ page }) => {
-  await summarizeExample(page);
-  const request = page.waitForRequest('**/api/summarize');
-  await getButton(page, 'residents').click();
-  expect((await request).postDataJSON().keywords).toEqual(['residents']);
-});
-
-test('shows a focused summary sentence in the source', async ({ page }) => {
-  await summarizeExample(page);
-  const sentence = getSummaryPane(page).locator('span[tabindex]').last();
-  await sentence.focus();
-  await expect(page.locator('mark')).toHaveText(await sentence.innerText());
+  await test.step('sends the summary to another tool in one click', async () => {
+    await getButton(page, 'Check grammar').click();
+    await expect(page.getByRole('textbox', { name: 'Text to check' })).toHaveValue(/^Street trees/);
+  });
 });
 
 test('restores the draft and the summary after a reload', async ({ page }) => {
@@ -85,18 +101,13 @@ test('packs a summary of each readable file', async ({ page }) => {
     'one-summary.txt',
     'two-summary.txt',
   ]);
-});
 
-test('replaces the summary with its paraphrase', async ({ page }) => {
-  await summarizeExample(page);
-  await getButton(page, 'Paraphrase Summary').click();
-  await expect(getToast(page, 'Summary paraphrased')).toBeVisible();
-});
-
-test('sends the summary to another tool in one click', async ({ page }) => {
-  await summarizeExample(page);
-  await getButton(page, 'Check grammar').click();
-  await expect(page.getByRole('textbox', { name: 'Text to check' })).toHaveValue(/^Street trees/);
+  await test.step('runs from the main button while the typed text is too short', async () => {
+    await getButton(page, 'Close').click();
+    await getInput(page).fill('A note.');
+    await getButton(page, 'Summarize').click();
+    await expect(page.getByRole('dialog')).toContainText('2 of 3 files done');
+  });
 });
 
 test('works when the browser refuses storage', async ({ page }) => {
@@ -111,16 +122,17 @@ test('works when the browser refuses storage', async ({ page }) => {
   await summarizeExample(page);
 });
 
-test('falls back to the first sentences', { tag: '@outage' }, async ({ page }) => {
-  await summarizeExample(page);
-  await expect(getSummaryPane(page)).toContainText('These are the first sentences of your text');
-  await expect(getSummaryPane(page).locator('span[tabindex]')).toHaveCount(4);
-});
+test('falls back during an outage', { tag: '@outage' }, async ({ page }) => {
+  await test.step('falls back to the first sentences', async () => {
+    await summarizeExample(page);
+    await expect(getSummaryPane(page)).toContainText('These are the first sentences of your text');
+    await expect(getSummaryPane(page).locator('span[tabindex]')).toHaveCount(4);
+  });
 
-test('falls back to a simple word replacement', { tag: '@outage' }, async ({ page }) => {
-  await summarizeExample(page);
-  await getButton(page, 'Paraphrase Summary').click();
-  await expect(getSummaryPane(page)).toContainText(
-    /simple word replacement.*least expensive ways/s,
-  );
+  await test.step('falls back to a simple word replacement', async () => {
+    await getButton(page, 'Paraphrase Summary').click();
+    await expect(getSummaryPane(page)).toContainText(
+      /simple word replacement.*least expensive ways/s,
+    );
+  });
 });

@@ -24,12 +24,15 @@ const READABLE_FILES = [
   ['essay.txt', () => Buffer.from('\ufeffCafé\r\nMolière', 'utf16le'), 'Café\nMolière'],
 ];
 
-for (const [fileName, buildContent, expected] of READABLE_FILES) {
-  test(`loads the text of ${fileName}`, async ({ page }) => {
-    await uploadFiles(page, { [fileName]: await buildContent() });
-    await expect(getInput(page)).toHaveValue(expected);
-  });
-}
+test('loads the text of each file format', async ({ page }) => {
+  for (const [fileName, buildContent, expected] of READABLE_FILES) {
+    await test.step(fileName, async () => {
+      await getInput(page).clear();
+      await uploadFiles(page, { [fileName]: await buildContent() });
+      await expect(getInput(page)).toHaveValue(expected);
+    });
+  }
+});
 
 const UNREADABLE_FILES = [
   ['scan.pdf', () => buildPdf(['scan']), 'is a scan'],
@@ -37,34 +40,38 @@ const UNREADABLE_FILES = [
   ['broken.docx', () => 'PK\u0003\u0004 truncated', 'damaged'],
 ];
 
-for (const [fileName, buildContent, cause] of UNREADABLE_FILES) {
-  test(`names the fault of ${fileName} and keeps the text`, async ({ page }) => {
+test('names the fault of an unreadable file and keeps the text', async ({ page }) => {
+  for (const [fileName, buildContent, cause] of UNREADABLE_FILES) {
+    await test.step(fileName, async () => {
+      await getInput(page).fill('My draft');
+      await uploadFiles(page, { [fileName]: await buildContent() });
+      await expect(getToast(page, cause)).toBeVisible();
+      await expect(getInput(page)).toHaveValue('My draft');
+    });
+  }
+});
+
+test('replaces the text with a file', async ({ page }) => {
+  await test.step('undoes the replacement of typed text', async () => {
     await getInput(page).fill('My draft');
-    await uploadFiles(page, { [fileName]: await buildContent() });
-    await expect(getToast(page, cause)).toBeVisible();
+    await uploadFiles(page, { 'essay.txt': 'From a file' });
+    await getButton(page, 'Undo').click();
     await expect(getInput(page)).toHaveValue('My draft');
   });
-}
 
-test('undoes the replacement of typed text', async ({ page }) => {
-  await getInput(page).fill('My draft');
-  await uploadFiles(page, { 'essay.txt': 'From a file' });
-  await getButton(page, 'Undo').click();
-  await expect(getInput(page)).toHaveValue('My draft');
-});
-
-test('loads another uploaded file on a click', async ({ page }) => {
-  await uploadFiles(page, { 'one.txt': 'First', 'two.txt': 'Second' });
-  await getButton(page, /^two\.txt/).click();
-  await expect(getInput(page)).toHaveValue('Second');
-});
-
-test('loads a dropped file', async ({ page }) => {
-  const dataTransfer = await page.evaluateHandle(() => {
-    const transfer = new DataTransfer();
-    transfer.items.add(new File(['Dropped'], 'essay.txt'));
-    return transfer;
+  await test.step('loads another uploaded file on a click', async () => {
+    await uploadFiles(page, { 'one.txt': 'First', 'two.txt': 'Second' });
+    await getButton(page, /^two\.txt/).click();
+    await expect(getInput(page)).toHaveValue('Second');
   });
-  await getInput(page).dispatchEvent('drop', { dataTransfer });
-  await expect(getInput(page)).toHaveValue('Dropped');
+
+  await test.step('loads a dropped file', async () => {
+    const dataTransfer = await page.evaluateHandle(() => {
+      const transfer = new DataTransfer();
+      transfer.items.add(new File(['Dropped'], 'essay.txt'));
+      return transfer;
+    });
+    await getInput(page).dispatchEvent('drop', { dataTransfer });
+    await expect(getInput(page)).toHaveValue('Dropped');
+  });
 });
