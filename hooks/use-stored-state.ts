@@ -6,7 +6,7 @@ import {
   type Dispatch,
   type SetStateAction,
 } from 'react';
-import type { Store } from '@/lib/client/storage/store';
+import type { KeyValueStore } from '@/lib/client/storage/tab-store';
 
 type StoredState<Value> = [
   value: Value,
@@ -24,7 +24,7 @@ interface Snapshot<Value> {
  * it ignores other tabs, so that nothing changes under the user's cursor.
  */
 export function useStoredState<Value>(
-  store: Store<Value>,
+  store: KeyValueStore<Value>,
   key: string,
   initialValue: Value,
 ): StoredState<Value> {

@@ -1,6 +1,6 @@
 import { useCallback, useEffect, useRef } from 'react';
 import * as z from 'zod/mini';
-import { createStore } from '@/lib/client/storage/store';
+import { createTabStore } from '@/lib/client/storage/tab-store';
 import { takeOfferedText } from '@/lib/client/text-transfer';
 import type { ToolId } from '@/lib/client/tools';
 import { showUndoToast } from '@/lib/client/undo-toast';
@@ -8,7 +8,7 @@ import { useStoredState } from './use-stored-state';
 import { useUploads, type Uploads } from './use-uploads';
 import { useWordCount } from './use-word-count';
 
-const draftStore = createStore('drafts', z.string());
+const draftStore = createTabStore('drafts', z.string());
 
 export interface ToolInput extends Uploads {
   text: string;

@@ -21,7 +21,7 @@ import {
   type SourceTypeId,
 } from '@/lib/bibliography/source-fields';
 import type { SavedCitation } from '@/lib/client/storage/citations';
-import { createStore } from '@/lib/client/storage/store';
+import { createTabStore } from '@/lib/client/storage/tab-store';
 
 const draftSchema = z.object({
   sourceType: z.enum(SOURCE_TYPE_IDS),
@@ -39,7 +39,7 @@ const draftSchema = z.object({
 
 export type SourceDraft = z.output<typeof draftSchema>;
 
-export const draftStore = createStore('drafts', draftSchema);
+export const draftStore = createTabStore('drafts', draftSchema);
 
 export const REQUIRED_FIELD_IDS: FieldId[] = ['author', 'title'];
 

@@ -2,6 +2,7 @@ import * as z from 'zod/mini';
 import type { SelectOption } from '@/components/ui/select';
 import { batchRowSchema } from '@/lib/client/storage/batch-rows';
 import { createStore } from '@/lib/client/storage/store';
+import { createTabStore } from '@/lib/client/storage/tab-store';
 import {
   aiDetectContract,
   DETECTOR_LANGUAGES,
@@ -27,8 +28,8 @@ const batchDetectionSchema = z.array(
 export type Detection = z.output<typeof detectionSchema>;
 
 export const settingsStore = createStore('settings', settingsSchema);
-export const detectionStore = createStore('results', z.nullable(detectionSchema));
-export const batchDetectionStore = createStore('results', z.nullable(batchDetectionSchema));
+export const detectionStore = createTabStore('results', z.nullable(detectionSchema));
+export const batchDetectionStore = createTabStore('results', z.nullable(batchDetectionSchema));
 
 export const DEFAULT_SETTINGS: z.output<typeof settingsSchema> = {
   language: 'en-US',

@@ -4,7 +4,7 @@ import { useRequest } from '@/hooks/use-request';
 import { useStoredState } from '@/hooks/use-stored-state';
 import type { Failure } from '@/lib/client/api-error';
 import { createId } from '@/lib/client/create-id';
-import { createStore } from '@/lib/client/storage/store';
+import { createTabStore } from '@/lib/client/storage/tab-store';
 import { getBaseLanguage } from '@/lib/contracts/languages';
 import { createParagraphChecker, type CheckOptions } from './paragraph-checker';
 import { carryIssueState, rebaseReview, reviewSchema, type Review } from './review';
@@ -13,7 +13,7 @@ export const REAL_TIME_DELAY_MS = 1500;
 /** A real-time check needs more characters than this. */
 const REAL_TIME_MIN_LENGTH = 10;
 
-const reviewStore = createStore('results', z.nullable(reviewSchema));
+const reviewStore = createTabStore('results', z.nullable(reviewSchema));
 
 export interface ReviewState {
   /** Null until the text has been checked. Its offsets refer to the current text. */

@@ -1,5 +1,6 @@
 import * as z from 'zod/mini';
 import { createStore } from '@/lib/client/storage/store';
+import { createTabStore } from '@/lib/client/storage/tab-store';
 import { HUMANIZE_LANGUAGES, HUMANIZE_MODES, humanizeContract } from '@/lib/contracts/humanize';
 import { DEFAULT_REWRITE_LEVEL } from '@/lib/contracts/rewrite';
 
@@ -32,7 +33,7 @@ export type HumanizerSettings = z.output<typeof settingsSchema>;
 export type Humanization = z.output<typeof humanizationSchema>;
 
 export const settingsStore = createStore('settings', settingsSchema);
-export const humanizationStore = createStore('results', z.nullable(humanizationSchema));
+export const humanizationStore = createTabStore('results', z.nullable(humanizationSchema));
 
 export const DEFAULT_SETTINGS: HumanizerSettings = {
   humanizationMode: 'naturalize',

@@ -1,5 +1,6 @@
 import * as z from 'zod/mini';
 import { createStore } from '@/lib/client/storage/store';
+import { createTabStore } from '@/lib/client/storage/tab-store';
 import { PARAPHRASE_LANGUAGES, PARAPHRASE_MODES } from '@/lib/contracts/paraphrase';
 import { DEFAULT_REWRITE_LEVEL, rewriteResultFields } from '@/lib/contracts/rewrite';
 
@@ -26,7 +27,7 @@ export type ParaphraseOptions = z.output<typeof optionsSchema>;
 export type Paraphrase = z.output<typeof paraphraseSchema>;
 
 export const settingsStore = createStore('settings', settingsSchema);
-export const paraphraseStore = createStore('results', z.nullable(paraphraseSchema));
+export const paraphraseStore = createTabStore('results', z.nullable(paraphraseSchema));
 
 export const DEFAULT_SETTINGS: z.output<typeof settingsSchema> = {
   mode: 'standard',

@@ -1,6 +1,7 @@
 import * as z from 'zod/mini';
 import { batchRowSchema } from '@/lib/client/storage/batch-rows';
 import { createStore } from '@/lib/client/storage/store';
+import { createTabStore } from '@/lib/client/storage/tab-store';
 import { CITATION_STYLE_IDS } from '@/lib/contracts/citation';
 import { batchResultSchema, documentPairSchema } from '@/lib/contracts/plagiarism-batch';
 import {
@@ -52,8 +53,8 @@ export type PlagiarismSettings = z.output<typeof settingsSchema>;
 export type Scan = z.output<typeof scanSchema>;
 
 export const settingsStore = createStore('settings', settingsSchema);
-export const scanStore = createStore('results', z.nullable(scanSchema));
-export const batchScanStore = createStore('results', z.nullable(batchScanSchema));
+export const scanStore = createTabStore('results', z.nullable(scanSchema));
+export const batchScanStore = createTabStore('results', z.nullable(batchScanSchema));
 
 export const DEFAULT_SETTINGS: PlagiarismSettings = {
   language: 'en',

@@ -1,5 +1,6 @@
 import * as z from 'zod/mini';
 import { createStore } from '@/lib/client/storage/store';
+import { createTabStore } from '@/lib/client/storage/tab-store';
 import type { RequestBody } from '@/lib/contracts/contract';
 import {
   MAX_FOCUS_KEYWORD_COUNT,
@@ -33,7 +34,7 @@ export type SummarizerSettings = z.output<typeof settingsSchema>;
 export type SummaryResult = z.output<typeof resultSchema>;
 
 export const settingsStore = createStore('settings', settingsSchema);
-export const resultStore = createStore('results', z.nullable(resultSchema));
+export const resultStore = createTabStore('results', z.nullable(resultSchema));
 
 export const DEFAULT_SETTINGS: SummarizerSettings = {
   mode: 'paragraph',

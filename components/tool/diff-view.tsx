@@ -1,5 +1,6 @@
 import {
   Fragment,
+  useId,
   useMemo,
   useRef,
   useState,
@@ -111,6 +112,7 @@ export function DiffView({
   onEditsChange,
   renderWordOptions,
 }: DiffViewProps): ReactNode {
+  const textId = useId();
   const containerRef = useRef<HTMLParagraphElement>(null);
   const [popup, setPopup] = useState<{ anchor: HTMLElement; selection: DiffSelection }>();
   const hasSelectableWords = renderWordOptions !== undefined;
@@ -150,8 +152,9 @@ export function DiffView({
         ref={containerRef}
         role="group"
         aria-label="Rewritten text. The arrow keys move between its buttons."
-        // A screen reader would otherwise say "button" after each word.
-        aria-description={hasSelectableWords ? applyEdits(original, edits) : undefined}
+        // As its own description, the text is read once without "button" after each word.
+        id={textId}
+        aria-describedby={textId}
         dir="auto"
         className="user-text"
         onClick={openPopup}

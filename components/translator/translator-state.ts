@@ -1,5 +1,6 @@
 import * as z from 'zod/mini';
 import { createStore } from '@/lib/client/storage/store';
+import { createTabStore } from '@/lib/client/storage/tab-store';
 import {
   AUTO_DETECT,
   SOURCE_LANGUAGES,
@@ -17,7 +18,7 @@ const settingsSchema = z.object({
 export type TranslatorSettings = z.output<typeof settingsSchema>;
 
 export const settingsStore = createStore('settings', settingsSchema);
-export const translationStore = createStore(
+export const translationStore = createTabStore(
   'results',
   z.nullable(translateContract.responseSchema),
 );

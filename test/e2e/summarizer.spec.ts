@@ -80,12 +80,25 @@ test('offers each action on a summary', async ({ page }) => {
   });
 });
 
-test('restores the draft and the summary after a reload', async ({ page }) => {
+test('opens the latest work in a new tab, and keeps the work of each tab on reload', async ({
+  page,
+  context,
+}) => {
   await summarizeExample(page);
   await waitUntilResultStored(page, 'summarizer');
-  await page.reload();
+  const secondPage = await context.newPage();
+  await openTool(secondPage, '/summarizer');
+  await expect(getInput(secondPage)).toHaveValue(EXAMPLE_TEXT);
+  await expect(getSummaryPane(secondPage)).toContainText('Street trees');
+
+  const secondText = EXAMPLE_TEXT.replace('Street trees', 'Urban trees');
+  await getInput(secondPage).fill(secondText);
+  await getButton(secondPage, 'Summarize').click();
+  await expect(getSummaryPane(secondPage)).toContainText('Urban trees');
+  await Promise.all([page.reload(), secondPage.reload()]);
   await expect(getInput(page)).toHaveValue(EXAMPLE_TEXT);
   await expect(getSummaryPane(page)).toContainText('Street trees');
+  await expect(getInput(secondPage)).toHaveValue(secondText);
 });
 
 test('packs a summary of each readable file', async ({ page }) => {
