@@ -1,7 +1,8 @@
 import { Parser, type Handler } from 'htmlparser2';
 import { formatSuperscript } from './superscript';
 
-const SKIPPED_TAG = /^(?:script|style|title|template|noscript|svg|iframe|nav|select|button|rp|rt)$/;
+const SKIPPED_TAG =
+  /^(?:script|style|title|template|noscript|svg|iframe|nav|select|button|rp|rt|del)$/;
 const BLOCK_TAG =
   /^(?:p|div|h[1-6]|[uod]l|li|d[dt]|blockquote|pre|hr|table|t[rdh]|(?:fig)?caption|figure|section|article|aside|header|footer|main|address|details|summary|form|fieldset|center|body)$/;
 const SOFT_HYPHEN = '\u00ad';

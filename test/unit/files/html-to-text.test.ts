@@ -10,6 +10,7 @@ describe('convertHtmlToText', () => {
     ['decodes entities', 'caf&eacute; &amp; tea', 'café & tea'],
     ['omits scripts and styles', 'a <script>alert(1)</script><style>p{}</style>b', 'a b'],
     ['omits hidden elements', '<p hidden>a</p><p style="display: none">b</p>c', 'c'],
+    ['applies tracked changes', 'a <del>old</del><ins>new</ins>', 'a new'],
     ['marks list items', '<ul><li><p>a</ul><ol start=3><li>b<li>c</ol>', '• a\n\n3. b\n\n4. c'],
     ['joins the cells of a row', '<table><tr><td>a<td>b<tr><td>c<td>d</table>', 'a\tb\n\nc\td'],
     ['splits a layout table', '<table><tr><td>a<td><p>b<p>c</table>', 'a\n\nb\n\nc'],
