@@ -7,8 +7,8 @@ const WEB_ADDRESS_START = /^(?:https?:\/\/|(?:[\p{L}\d-]+\.)+\p{L}{2,}(?:[/:?#]|
 const DOI_RESOLVER = /^(?:https?:\/\/)?(?:dx\.|www\.)?doi\.org\//i;
 /** What publishers append to the DOI in the address of an article. */
 const ARTICLE_VIEW_SUFFIX =
-  /(?:v\d+)?(?:[/.](?:abstract|abs|full|fulltext|full-text|e?pdf|html|meta|summary))+$/i;
-const PREPRINT_VERSION = /(?<=^10\.1101\/[\d.]+)v\d+$/;
+  /(?:v\d+)?(?:[/.](?:abstract|abs|full|fulltext|full-text|e?pdf|html|meta|summary)){1,4}$/i;
+const PREPRINT_VERSION = /^(10\.1101\/[\d.]+)v\d+$/;
 const ARXIV_ID =
   /(?:arxiv\.org\/(?:abs|pdf|html)\/|^arxiv: ?)(\d{4}\.\d{4,5}|[a-z-]+(?:\.[a-z]{2})?\/\d{7})/i;
 const BARE_ARXIV_ID = /^(\d{2}(?:0[1-9]|1[0-2])\.\d{4,5})(?:v\d+)?$/;
@@ -53,7 +53,7 @@ export function findDoi(text: string): string | undefined {
   if (!match) return undefined;
   let doi = trimDoi(isAddress ? match[0].replace(/[?&].*|#.+/, '') : match[0]);
   if (isAddress && !DOI_RESOLVER.test(cleaned)) {
-    doi = doi.replace(ARTICLE_VIEW_SUFFIX, '').replace(PREPRINT_VERSION, '');
+    doi = doi.replace(ARTICLE_VIEW_SUFFIX, '').replace(PREPRINT_VERSION, '$1');
   }
   return DOI.test(doi) ? doi : undefined;
 }

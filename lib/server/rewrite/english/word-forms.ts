@@ -73,7 +73,8 @@ export function inflectVerbLike(
 }
 
 function pluralizePhrase(phrase: string): string | undefined {
-  const [, before = '', head = '', after = ''] = /^(.*?)([a-z]+)( of .*)?$/.exec(phrase) ?? [];
+  const [, before = '', head = '', after = ''] =
+    /^(|.*?[^a-z])([a-z]+)( of .*)?$/.exec(phrase) ?? [];
   if (getNounNumber(head) !== 'singular') return phrase;
   return getCountability(head) === 'uncountable' ? undefined : before + pluralizeNoun(head) + after;
 }
