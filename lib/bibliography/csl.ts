@@ -16,7 +16,7 @@ export const cslNameSchema = z.object({
   literal: optionalText,
 });
 
-export const cslDateSchema = z.object({
+const cslDateSchema = z.object({
   /** One `[year, month, day]` list, or two for a range. The month and day are optional. */
   'date-parts': z.optional(
     z.array(z.array(z.union([z.number(), z.string()])).check(z.maxLength(3))).check(z.maxLength(2)),

@@ -5,7 +5,7 @@ import type { TextRun } from './text-runs';
 const HALF_INCH = 720;
 const DOUBLE_SPACING = 480;
 
-export function createReferenceParagraph(runs: readonly TextRun[]): Paragraph {
+function createReferenceParagraph(runs: readonly TextRun[]): Paragraph {
   return new Paragraph({
     indent: { left: HALF_INCH, hanging: HALF_INCH },
     children: runs.map(({ text, isItalic }) => new DocxTextRun({ text, italics: isItalic })),

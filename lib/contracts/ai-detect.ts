@@ -40,15 +40,11 @@ export const DETECTOR_LANGUAGES = [
 /** The base languages whose model meets the false-positive limit. Others are inconclusive. */
 export const VALIDATED_LANGUAGES = ['en', 'es', 'fr', 'zh', 'ar'] as const;
 
-export const CLASSIFICATIONS = ['ai', 'mixed', 'human', 'inconclusive'] as const;
-export const SENTENCE_CLASSES = ['generated', 'refined', 'human'] as const;
-export const CONFIDENCE_LEVELS = ['low', 'medium', 'high'] as const;
-export const INCONCLUSIVE_REASONS = [
-  'too-short',
-  'mostly-unscored',
-  'unsupported-language',
-] as const;
-export const UNSCORED_KINDS = ['quotation', 'reference-list', 'code', 'other-language'] as const;
+const CLASSIFICATIONS = ['ai', 'mixed', 'human', 'inconclusive'] as const;
+const SENTENCE_CLASSES = ['generated', 'refined', 'human'] as const;
+const CONFIDENCE_LEVELS = ['low', 'medium', 'high'] as const;
+const INCONCLUSIVE_REASONS = ['too-short', 'mostly-unscored', 'unsupported-language'] as const;
+const UNSCORED_KINDS = ['quotation', 'reference-list', 'code', 'other-language'] as const;
 
 export type DetectorLanguage = (typeof DETECTOR_LANGUAGES)[number];
 export type ValidatedLanguage = (typeof VALIDATED_LANGUAGES)[number];

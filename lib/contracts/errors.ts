@@ -21,5 +21,3 @@ export const ERROR_STATUSES = {
 export type ErrorCode = keyof typeof ERROR_STATUSES;
 
 export const errorBodySchema = z.object({ error: z.string(), code: z.string() });
-
-export type ErrorBody = z.output<typeof errorBodySchema>;

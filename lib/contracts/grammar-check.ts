@@ -15,7 +15,7 @@ export const ENGLISH_VARIANTS = ['en', 'en-US', 'en-GB', 'en-AU', 'en-CA'] as co
 export const PACK_LANGUAGES = ['de', 'es', 'fr', 'it', 'nl', 'pl', 'pt', 'ru', 'sv'] as const;
 export const GRAMMAR_LANGUAGES = [...ENGLISH_VARIANTS, ...PACK_LANGUAGES] as const;
 export const ISSUE_TYPES = ['grammar', 'spelling', 'punctuation', 'style'] as const;
-export const ISSUE_SEVERITIES = ['error', 'warning', 'info'] as const;
+const ISSUE_SEVERITIES = ['error', 'warning', 'info'] as const;
 
 export type EnglishVariant = (typeof ENGLISH_VARIANTS)[number];
 export type PackLanguage = (typeof PACK_LANGUAGES)[number];
@@ -23,7 +23,7 @@ export type GrammarLanguage = (typeof GRAMMAR_LANGUAGES)[number];
 export type IssueType = (typeof ISSUE_TYPES)[number];
 export type IssueSeverity = (typeof ISSUE_SEVERITIES)[number];
 
-export const MAX_DISABLED_RULE_COUNT = 1000;
+const MAX_DISABLED_RULE_COUNT = 1000;
 
 export const grammarIssueSchema = z.object({
   id: z.string(),

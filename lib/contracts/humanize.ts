@@ -1,5 +1,5 @@
 import * as z from 'zod/mini';
-import type { Contract, ParsedRequest, ResponseBody } from './contract';
+import type { Contract } from './contract';
 import { percentageSchema, processingTimeSchema, textSchema } from './fields';
 import { createLanguageSchema } from './languages';
 import {
@@ -15,7 +15,6 @@ export const HUMANIZE_MODES = ['naturalize', 'synonym', 'creative', 'advanced', 
 export const HUMANIZE_LANGUAGES = REWRITE_LANGUAGES;
 
 export type HumanizeMode = (typeof HUMANIZE_MODES)[number];
-export type HumanizeLanguage = (typeof HUMANIZE_LANGUAGES)[number];
 
 /** The page alone checks the plan and the monthly limit. */
 export function isPremiumHumanizeMode(mode: HumanizeMode): boolean {
@@ -67,7 +66,4 @@ export const humanizeContract = {
   }),
 } satisfies Contract;
 
-export type HumanizeChange = z.output<typeof humanizeChangeSchema>;
 export type DetectionResult = z.output<typeof detectionResultSchema>;
-export type HumanizeRequest = ParsedRequest<typeof humanizeContract>;
-export type HumanizeResponse = ResponseBody<typeof humanizeContract>;

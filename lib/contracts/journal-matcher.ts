@@ -1,5 +1,5 @@
 import * as z from 'zod/mini';
-import type { Contract, ResponseBody } from './contract';
+import type { Contract } from './contract';
 import { percentageSchema } from './fields';
 import {
   researchFieldSchema,
@@ -49,4 +49,3 @@ export const journalMatcherContract = {
 } satisfies Contract;
 
 export type VenueMatch = z.output<typeof venueMatchSchema>;
-export type JournalMatcherResponse = ResponseBody<typeof journalMatcherContract>;

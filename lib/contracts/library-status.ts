@@ -7,10 +7,8 @@ export const HEALTH_PATH = '/api/health';
 /** In state `starter`, the only works with text are those that `npm run library -- seed` loads. */
 export const LIBRARY_STATES = ['unavailable', 'empty', 'starter', 'imported'] as const;
 
-export type LibraryState = (typeof LIBRARY_STATES)[number];
-
 /** Each count is 0 while the library is unavailable. */
-export const libraryStatusSchema = z.object({
+const libraryStatusSchema = z.object({
   state: z.enum(LIBRARY_STATES),
   workCount: countSchema,
   /** The works that have an abstract or full text. A plagiarism check searches only these. */

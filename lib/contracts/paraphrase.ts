@@ -40,7 +40,6 @@ export const PARAPHRASE_LANGUAGES = [
 ] as const satisfies readonly RewriteLanguage[];
 
 export type ParaphraseMode = (typeof PARAPHRASE_MODES)[number];
-export type ParaphraseLanguage = (typeof PARAPHRASE_LANGUAGES)[number];
 
 /** The page alone checks the plan and the three word limits. */
 export function isPremiumParaphraseMode(mode: ParaphraseMode): boolean {

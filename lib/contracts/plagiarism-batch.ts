@@ -1,5 +1,5 @@
 import * as z from 'zod/mini';
-import type { Contract, ParsedRequest, ResponseBody } from './contract';
+import type { Contract } from './contract';
 import { percentageSchema, processingTimeSchema, textSchema } from './fields';
 import {
   plagiarismOptionFields,
@@ -68,7 +68,4 @@ export const plagiarismBatchContract = {
   }),
 } satisfies Contract;
 
-export type PlagiarismBatchResult = z.output<typeof batchResultSchema>;
 export type DocumentPair = z.output<typeof documentPairSchema>;
-export type PlagiarismBatchRequest = ParsedRequest<typeof plagiarismBatchContract>;
-export type PlagiarismBatchResponse = ResponseBody<typeof plagiarismBatchContract>;

@@ -14,15 +14,13 @@ import { MAX_TEXT_LENGTH } from './limits';
 import { MAX_DOCUMENTS_BODY_BYTES, sourceDocumentsSchema } from './source-documents';
 
 export const PLAGIARISM_LANGUAGES = ['en', 'es', 'fr', 'de', 'it', 'pt', 'nl', 'zh'] as const;
-export const MATCH_TYPES = ['identical', 'edited', 'paraphrased'] as const;
-export const EXCLUSION_KINDS = ['quotation', 'bibliography', 'template'] as const;
+const MATCH_TYPES = ['identical', 'edited', 'paraphrased'] as const;
+const EXCLUSION_KINDS = ['quotation', 'bibliography', 'template'] as const;
 /** `document` is an entry of `sourceDocuments`, or another document of the same batch. */
-export const SOURCE_ORIGINS = ['library', 'document'] as const;
+const SOURCE_ORIGINS = ['library', 'document'] as const;
 
-export type PlagiarismLanguage = (typeof PLAGIARISM_LANGUAGES)[number];
 export type MatchType = (typeof MATCH_TYPES)[number];
 export type ExclusionKind = (typeof EXCLUSION_KINDS)[number];
-export type SourceOrigin = (typeof SOURCE_ORIGINS)[number];
 
 const MAX_CITATION_STYLE_LENGTH = 40;
 

@@ -13,7 +13,7 @@ export const ANY_ENGLISH = 'en';
  * `full`: words, phrases and sentence structure. `extended`: 400 or more words and phrases.
  * `basic`: 150 or more, mostly connectives and fixed phrases.
  */
-export const LANGUAGE_DEPTHS = ['full', 'extended', 'basic'] as const;
+export type LanguageDepth = 'full' | 'extended' | 'basic';
 
 /** `manual` is an edit that the user made on the page; the server never returns one. */
 export const REWRITE_EDIT_TYPES = [
@@ -27,7 +27,6 @@ export const REWRITE_EDIT_TYPES = [
 ] as const;
 
 export type RewriteLanguage = (typeof REWRITE_LANGUAGES)[number] | typeof ANY_ENGLISH;
-export type LanguageDepth = (typeof LANGUAGE_DEPTHS)[number];
 export type RewriteEditType = (typeof REWRITE_EDIT_TYPES)[number];
 
 const EXTENDED_LANGUAGES = ['fr', 'es', 'de', 'it', 'pt'];
@@ -38,7 +37,7 @@ export function getLanguageDepth(language: RewriteLanguage): LanguageDepth {
   return EXTENDED_LANGUAGES.includes(baseLanguage) ? 'extended' : 'basic';
 }
 
-export const MIN_REWRITE_LEVEL = 0;
+const MIN_REWRITE_LEVEL = 0;
 export const MAX_REWRITE_LEVEL = 100;
 export const DEFAULT_REWRITE_LEVEL = 50;
 

@@ -2,7 +2,7 @@ import * as z from 'zod/mini';
 import { BYTES_PER_MEGABYTE, MAX_TEXT_LENGTH } from './limits';
 
 export const MAX_SOURCE_DOCUMENT_COUNT = 500;
-export const MAX_DOCUMENT_ID_LENGTH = 200;
+const MAX_DOCUMENT_ID_LENGTH = 200;
 export const MAX_DOCUMENT_TITLE_LENGTH = 1000;
 
 /** The `maxBodyBytes` of each route whose body carries documents. */

@@ -24,13 +24,7 @@ export const SOURCE_LANGUAGES = [AUTO_DETECT, ...TRANSLATION_LANGUAGES] as const
 /** Each is also a mode of the paraphraser, which rewrites the English side of a pair. */
 export const TRANSLATION_MODES = ['standard', 'fluency', 'formal', 'simple', 'creative'] as const;
 
-export const ENGINE_NAMES = [
-  'phrase-table',
-  'opencc',
-  'bergamot',
-  'apertium',
-  'word-table',
-] as const;
+const ENGINE_NAMES = ['phrase-table', 'opencc', 'bergamot', 'apertium', 'word-table'] as const;
 
 /** Best first. */
 export const SUPPORT_LEVELS = ['full', 'word-by-word', 'phrases'] as const;
