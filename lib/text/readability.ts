@@ -16,17 +16,23 @@ export interface Readability {
   gradeLevel: number;
 }
 
+const MAX_CACHED_WORD_COUNT = 10_000;
+
+/** Kept across calls, because a rewrite is measured before and after. */
+const syllableCounts = new Map<string, number>();
+
+function countSyllables(word: string): number {
+  const key = word.slice(0, MAX_WORD_LENGTH);
+  const count = syllableCounts.get(key) ?? Math.max(1, syllable(key));
+  if (syllableCounts.size >= MAX_CACHED_WORD_COUNT) syllableCounts.clear();
+  syllableCounts.set(key, count);
+  return count;
+}
+
 /** Counts syllables by English spelling rules. */
 export function countReadabilityUnits(text: string): ReadabilityCounts {
   const words = segmentWords(text);
-  const syllableCounts = new Map<string, number>();
-  let syllableCount = 0;
-  for (const word of words) {
-    const count =
-      syllableCounts.get(word.text) ?? Math.max(1, syllable(word.text.slice(0, MAX_WORD_LENGTH)));
-    syllableCounts.set(word.text, count);
-    syllableCount += count;
-  }
+  const syllableCount = words.reduce((sum, word) => sum + countSyllables(word.text), 0);
   return { sentenceCount: segmentSentences(text).length, wordCount: words.length, syllableCount };
 }
 
