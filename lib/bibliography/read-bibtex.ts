@@ -5,6 +5,7 @@ import {
   type Library,
   type Options,
 } from '@retorquere/bibtex-parser';
+import { hasOversizedMacroExpansion } from './bibtex-macros';
 import { collapseWhitespace, normalizePages, omitEmptyFields } from './csl';
 import type { CslDate, CslItem, CslName, ParsedEntry } from './csl';
 import { parseDate } from './dates';
@@ -137,6 +138,9 @@ export function readBibtex(text: string): ParsedEntry[] {
     .replaceAll('>', GREATER_THAN)
     .replaceAll(PERCENT_IN_VALUE, PERCENT)
     .replaceAll('\\enquote*', '\\enquote');
+  if (hasOversizedMacroExpansion(source)) {
+    return [{ label: 'BibTeX', error: 'A @string expands to too much text.' }];
+  }
   const library = parseSource(source);
   if (!library) return [{ label: 'BibTeX', error: 'A @string or @comment is malformed.' }];
   const { entries, errors } = library;
