@@ -1,5 +1,6 @@
 import nextVitals from 'eslint-config-next/core-web-vitals';
 import nextTypeScript from 'eslint-config-next/typescript';
+import regexpPlugin from 'eslint-plugin-regexp';
 import { defineConfig, globalIgnores } from 'eslint/config';
 
 const FEATURES = [
@@ -65,6 +66,7 @@ export default defineConfig([
   globalIgnores(['.next/', 'public/pdfjs/', 'test-results/', 'next-env.d.ts']),
   ...nextVitals,
   ...nextTypeScript,
+  { plugins: { regexp: regexpPlugin }, rules: { 'regexp/no-super-linear-backtracking': 'error' } },
   {
     files: ['**/*.{ts,tsx}'],
     ignores: ['test/**'],
