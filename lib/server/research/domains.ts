@@ -4,7 +4,7 @@ import { countValues } from '@/lib/text/value-counts';
 import { hasWordClass } from './noun-phrases';
 import type { ScoredCandidate } from './ranking';
 import type { Domain } from './tables';
-import type { Topic } from './topic-parser';
+import type { Topic } from './topic';
 
 const FIELD_DOMAINS: Record<ResearchField, Domain> = {
   general: 'general',

@@ -7,7 +7,8 @@ import type { GapContext } from './gap-context';
 import { rankCandidates, selectCloseMatches, type Search } from './ranking';
 import { findStatedGaps } from './stated-gaps';
 import { fitsDomain, getGapIdeas, listMethods } from './tables';
-import { describeTopic, listVariables, parseTopic, type Topic } from './topic-parser';
+import { describeTopic, listVariables, type Topic } from './topic';
+import { parseTopic } from './topic-parser';
 
 export interface GapInput extends Search {
   topic: string;

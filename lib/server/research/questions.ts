@@ -9,7 +9,8 @@ import { addArticle, hasHeadClass, isPluralPhrase } from './noun-phrases';
 import { rankCandidates, selectCloseMatches, type Search } from './ranking';
 import { findRelatedTerms } from './related-terms';
 import { fitsDomain, getQuestionTemplates, listMethods, type Domain } from './tables';
-import { listVariables, parseTopic, UNNAMED_OUTCOME, type Topic } from './topic-parser';
+import { listVariables, UNNAMED_OUTCOME, type Topic } from './topic';
+import { parseTopic } from './topic-parser';
 
 export interface QuestionInput extends Search {
   topic: string;

@@ -1,26 +1,16 @@
 import { analyzeVerb, inflectVerb } from '@/lib/server/nlp/inflection';
 import type { SpellingVariants } from '@/lib/server/nlp/spelling-variants';
-import { tagSentence } from '@/lib/server/nlp/tagger';
 import { getWordClassShare } from '@/lib/server/nlp/word-classes';
 import { capitalizeFirstLetter } from '@/lib/text/letter-case';
 import { addArticle, endsWithAdjective, hasHeadClass, isPluralPhrase } from './noun-phrases';
+import { countPhraseWords, isClause, isNounPhrase, QUESTION_WORD } from './phrase-syntax';
 import { getClassWords, type TopicFrame } from './tables';
-import { splitContext, type TopicContext } from './topic-context';
+import { UNNAMED_OUTCOME, type Topic } from './topic';
+import { splitContext } from './topic-context';
 import { normalizeTopic } from './topic-text';
-
-export interface Topic extends TopicContext {
-  frame: TopicFrame;
-  /** A noun phrase, except in the frames `clause`, `debate` and `quotation`. */
-  first: string;
-  second?: string;
-}
 
 type TopicRule = (text: string) => Topic | undefined;
 
-/** The second part of an effect on a group, for which the topic names no variable. */
-export const UNNAMED_OUTCOME = 'outcomes';
-
-const MAX_PHRASE_WORD_COUNT = 12;
 const MAX_CLAUSE_WORD_COUNT = 24;
 const MAX_QUOTATION_LENGTH = 200;
 
@@ -49,50 +39,9 @@ const SUBJECT_PREFIX = new RegExp(
 );
 const QUESTION_OPENING =
   /^(?:(?:how|how much|why|to what extent|whether|if) )?(?:(?:does|do|did|can|could|will|has|have) )?/;
-const QUESTION_WORD =
-  /^(?:how|why|what|which|who|when|where|whether|if|is|are|was|were|do|does|did|can|could|should|will|would|has|have|to what)\b/;
 const VERB_MODIFIER =
   /^(?:can|may|might|could|will|has|have|really|\p{L}+(?:ant|ive|al|ect|eat|ong)ly)$/u;
 const TRAILING_CLAUSE = /(?:,| because| by \p{L}+ing| when| while| but| although| if)\b.*$|,.*$/u;
-
-function countPhraseWords(phrase: string): number {
-  return phrase.split(' ').length;
-}
-
-/** Tests for a finite verb. A word that is usually a noun, as in "price controls", is none. */
-function isClause(text: string): boolean {
-  const tokens = tagSentence(text, { start: 0, end: text.length });
-  return tokens.some((token, index) => {
-    const previous = tokens[index - 1];
-    if (!previous || previous.lower === 'to' || token.lower.endsWith('ing')) return false;
-    if (token.partOfSpeech === 'AUX') return !token.lower.startsWith("'");
-    const next = tokens[index + 1];
-    const [verb] = analyzeVerb(token.lower);
-    if (!verb || !next || ['DET', 'ADP', 'CCONJ', 'PART'].includes(previous.partOfSpeech))
-      return false;
-    if (/^(?:who|that|which)$/.test(previous.lower)) return false;
-    if (verb.forms.includes('past') && !verb.forms.includes('base'))
-      return next.partOfSpeech === 'DET';
-    const subject = text.slice(0, previous.end);
-    const agrees =
-      verb.forms.includes('base') ===
-      (isPluralPhrase(subject) || /^(?:I|we|you|they)$/.test(subject));
-    const isVerb = token.partOfSpeech === 'VERB' || next.partOfSpeech === 'DET';
-    return (
-      agrees && (getWordClassShare(verb.lemma, 'verb') > 0.8 || (isVerb && next.lower !== 'of'))
-    );
-  });
-}
-
-function isNounPhrase(text: string): boolean {
-  return (
-    text !== '' &&
-    countPhraseWords(text) <= MAX_PHRASE_WORD_COUNT &&
-    !QUESTION_WORD.test(text) &&
-    !/^(?:it|they|we|I|you|this|that|there|not)$/.test(text) &&
-    !isClause(text)
-  );
-}
 
 function createSubject(text: string): Topic | undefined {
   const { phrase, ...context } = splitContext(text);
@@ -287,20 +236,4 @@ export function parseTopic(topic: string, spellings: SpellingVariants): Topic {
     if (parsedTopic) return parsedTopic;
   }
   return createQuotation(text);
-}
-
-export function listVariables({ frame, first, second }: Topic): string[] {
-  if (frame === 'clause' || frame === 'debate' || frame === 'quotation') return [];
-  return second && second !== UNNAMED_OUTCOME ? [first, second] : [first];
-}
-
-/** Returns the topic as the object of a preposition: "the effect of sleep on memory in adults". */
-export function describeTopic({ frame, first, second, context }: Topic): string {
-  const pairs: Partial<Record<TopicFrame, string>> = {
-    effect: `the effect of ${first} on ${second}`,
-    association: `the link between ${first} and ${second}`,
-    comparison: `the differences between ${first} and ${second}`,
-    application: `the use of ${first} in ${second}`,
-  };
-  return (pairs[frame] ?? first) + context;
 }
