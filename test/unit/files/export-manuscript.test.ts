@@ -37,7 +37,7 @@ describe('DOCX', () => {
   it('keeps text and structure through an export and an import', async () => {
     expect(await importDocumentHtml('paper.docx', await exportBytes(SAMPLE, 'docx'))).toBe(
       [
-        '<h1>Crabs at low tide</h1><h2>Method</h2>',
+        '<h1 style="text-align:center;">Crabs at low tide</h1><h2>Method</h2>',
         '<p>We counted <strong>every</strong> crab (Okafor, 2020) on the ',
         '<a href="https://example.org/shore?a=1&amp;b=2">shore</a>',
         '<span data-footnote="Except &quot;hermit&quot; crabs &amp; shrimp."></span>, with ',
@@ -47,7 +47,8 @@ describe('DOCX', () => {
         '<table><thead><tr><th><p>Site</p></th><th colspan="2"><p>Crabs</p></th></tr></thead>',
         '<tbody><tr><td rowspan="2"><p>North</p></td><td><p>4</p></td><td><p>5</p></td></tr>',
         '<tr><td><p>6</p></td><td><p>7</p></td></tr></tbody></table>',
-        `<p><img alt="The beach" src="${PNG_DATA_URL}"></p><p>The beach</p>`,
+        `<p style="text-align:center;"><img alt="The beach" src="${PNG_DATA_URL}"></p>`,
+        '<p style="text-align:center;">The beach</p>',
         '<hr><hr data-page-break="true"><p>Okafor, N. (2020). <em>Tides and crabs</em></p>',
       ].join(''),
     );

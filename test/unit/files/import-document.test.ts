@@ -1,4 +1,5 @@
 import { readFileSync } from 'node:fs';
+import { ExternalHyperlink, FootnoteReferenceRun, Paragraph, TextRun } from 'docx';
 import { describe, expect, it } from 'vitest';
 import { importDocumentHtml, sanitizeHtml } from '@/lib/files/import-document';
 import { buildDocx } from '@/test/support/document-fixtures';
@@ -42,6 +43,33 @@ describe('importDocumentHtml', () => {
   ])('keeps the %s of a .doc file', async (_, expectedHtml) => {
     const bytes = readFileSync('test/fixtures/formatted.doc');
     expect(await importDocumentHtml('a.doc', bytes)).toContain(expectedHtml);
+  });
+
+  it('keeps the alignment of a .docx paragraph, and drops an empty centered one', async () => {
+    const bytes = await buildDocx([
+      new Paragraph({ text: 'Rivers', heading: 'Heading1', alignment: 'center' }),
+      new Paragraph({ alignment: 'center' }),
+      new Paragraph({ text: 'Water', alignment: 'both' }),
+    ]);
+    expect(await importDocumentHtml('a.docx', bytes)).toBe(
+      '<h1 style="text-align:center;">Rivers</h1><p style="text-align:justify;">Water</p>',
+    );
+  });
+
+  it('keeps the address of a link in a .docx footnote', async () => {
+    const link = new ExternalHyperlink({
+      link: 'https://example.org/survey',
+      children: [new TextRun('The survey')],
+    });
+    const bytes = await buildDocx(
+      [new Paragraph({ children: [new TextRun('Water'), new FootnoteReferenceRun(1)] })],
+      {
+        1: { children: [new Paragraph({ children: [link] })] },
+      },
+    );
+    expect(await importDocumentHtml('a.docx', bytes)).toContain(
+      'data-footnote="The survey (https://example.org/survey)"',
+    );
   });
 
   it('applies the tracked deletions of a .doc file, and appends its text boxes', async () => {
