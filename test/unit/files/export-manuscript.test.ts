@@ -74,6 +74,11 @@ describe('DOCX', () => {
     expect(await exportText(manuscript, 'docx', 'word/styles.xml')).toContain('w:line="480"');
   });
 
+  it('names an installed font in place of one that only the app has', async () => {
+    const manuscript = createManuscript(SAMPLE_BLOCKS, { fontFamily: 'Source Serif 4' });
+    expect(await exportText(manuscript, 'docx', 'word/styles.xml')).toContain('w:ascii="Georgia"');
+  });
+
   it('removes control characters that XML forbids', async () => {
     const xml = await exportText(createSingleParagraph('a\u0008b'), 'docx', 'word/document.xml');
     expect(xml).toContain('>ab<');

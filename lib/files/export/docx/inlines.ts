@@ -10,7 +10,7 @@ import type { Inline, TextRun } from '@/lib/files/export/manuscript';
 import { createPlainRun } from '@/lib/files/export/structure';
 import { isSafeLink } from '@/lib/files/safe-link';
 import { createEquation } from './office-math';
-import { toHalfPoints } from './styles';
+import { toHalfPoints, toInstalledFont } from './styles';
 
 const RIGHT_TO_LEFT_LETTER = /[\p{Script=Arabic}\p{Script=Hebrew}]/u;
 
@@ -40,7 +40,7 @@ function createRuns({ text, style }: TextRun): ParagraphChild[] {
           strike: style.strike,
           superScript: style.script === 'super',
           subScript: style.script === 'sub',
-          font: style.fontFamily,
+          font: style.fontFamily && toInstalledFont(style.fontFamily),
           size: style.fontSizePoints && toHalfPoints(style.fontSizePoints),
           color: style.color,
           shading: style.highlight ? { type: 'clear', fill: style.highlight } : undefined,

@@ -9,6 +9,16 @@ export const MAX_LIST_DEPTH = 8;
 const SINGLE_SPACING = 240;
 const BULLETS = ['•', '◦', '▪'];
 
+/** Only the app has these fonts. A word processor would replace them with any font of its own. */
+const INSTALLED_FONTS = new Map([
+  ['Source Serif 4', 'Georgia'],
+  ['Inter', 'Arial'],
+]);
+
+export function toInstalledFont(fontFamily: string): string {
+  return INSTALLED_FONTS.get(fontFamily) ?? fontFamily;
+}
+
 export function toTwips(points: number): number {
   return Math.round(points * 20);
 }
@@ -67,7 +77,10 @@ export function createStyles(layout: PageLayout, design: PageDesign): IStylesOpt
   return {
     default: {
       document: {
-        run: { font: layout.fontFamily, size: toHalfPoints(layout.fontSizePoints) },
+        run: {
+          font: toInstalledFont(layout.fontFamily),
+          size: toHalfPoints(layout.fontSizePoints),
+        },
         paragraph: { spacing },
       },
       ...Object.fromEntries(headings),
