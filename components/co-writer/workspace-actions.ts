@@ -32,5 +32,5 @@ export interface WorkspaceActions {
 export interface WorkspaceDialogProps extends DialogControl {
   workspace: WorkspaceActions;
   /** The text that was selected when the dialog opened. */
-  initialTopic?: string;
+  selectedText?: string;
 }

@@ -48,7 +48,7 @@ function startEditing({ initialDocument, onCopyCreated }: WorkspaceProps): {
 export function Workspace(props: WorkspaceProps): ReactNode {
   const [{ editor, session }] = useState(() => startEditing(props));
   const properties = useSyncExternalStore(session.subscribe, session.getProperties);
-  const view = useWorkspaceView();
+  const view = useWorkspaceView(editor);
   const grammar = useGrammarCheck(editor, session, properties, view.settings.isRealTime);
   const citationFormatting = useCitationFormatting(editor, properties.citationStyleId);
   const { isPending, runRequest, resetRequest } = useRequest();
@@ -103,7 +103,7 @@ export function Workspace(props: WorkspaceProps): ReactNode {
             open={dialog.isOpen}
             onOpenChange={(isOpen) => setDialog({ ...dialog, isOpen })}
             workspace={actions}
-            initialTopic={dialog.selectedText || undefined}
+            selectedText={dialog.selectedText || undefined}
           />
         )}
       </Suspense>

@@ -11,7 +11,7 @@ import { useToolRequest } from './use-tool-request';
 export function DetectionDialog({
   open,
   onOpenChange,
-  initialTopic: text = '',
+  selectedText: text = '',
 }: WorkspaceDialogProps): ReactNode {
   const request = useToolRequest((signal) =>
     callApi(aiDetectContract, { text, language: 'en' }, signal),
@@ -26,7 +26,11 @@ export function DetectionDialog({
       description="An estimate for the selected text, not a proof."
     >
       <div className="grid grid-cols-1 gap-3">
-        <RequestStatus request={request} failureTitle="Failed to analyze the text" />
+        <RequestStatus
+          request={request}
+          failureTitle="Failed to analyze the text"
+          announcement="The analysis is ready."
+        />
         {result && <ResultDetails result={result} showDetails={false} />}
         {result && result.classification !== 'inconclusive' && (
           <AnalyzedText detection={{ text, result }} showSentences={false} />

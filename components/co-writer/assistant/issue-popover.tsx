@@ -7,7 +7,7 @@ import { IssueDetails, IssueHeadline } from '@/components/grammar/issue-details'
 import { AnchoredPopover } from '@/components/ui/popover';
 
 /** Returns the shortest issue that `element` underlines. */
-function findIssue(editor: Editor, element: Element): DocumentIssue | undefined {
+function findUnderlinedIssue(editor: Editor, element: Element): DocumentIssue | undefined {
   if (!element.isConnected || !element.matches('[data-issue]')) return undefined;
   const position = editor.prosemirrorView.posAtDOM(element, 0);
   return issueLayer
@@ -25,7 +25,7 @@ export function IssuePopover({
   onClose: () => void;
 }): ReactNode {
   const { editor, grammar } = useWorkspace();
-  const issue = useEditorState({ editor, selector: () => findIssue(editor, anchor) });
+  const issue = useEditorState({ editor, selector: () => findUnderlinedIssue(editor, anchor) });
   if (!issue) return null;
   return (
     <AnchoredPopover

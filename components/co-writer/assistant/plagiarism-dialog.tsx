@@ -1,12 +1,15 @@
 import { useState, type ReactNode } from 'react';
+import { PrimaryActionButton } from '@/components/co-writer/dialogs/primary-action-button';
 import type { WorkspaceDialogProps } from '@/components/co-writer/workspace-actions';
 import { AnalyzedText } from '@/components/plagiarism/analyzed-text';
 import { ComparisonDialog, type Comparison } from '@/components/plagiarism/comparison-dialog';
 import { applyExclusions, type Scan } from '@/components/plagiarism/plagiarism-state';
 import { ScanSummary } from '@/components/plagiarism/scan-summary';
 import { SourceList } from '@/components/plagiarism/source-list';
+import { MySourcesButton } from '@/components/tool/my-sources-button';
 import { Dialog } from '@/components/ui/dialog';
 import { callApi } from '@/lib/client/api-client';
+import { formatQuantity } from '@/lib/client/format';
 import { listSourceDocuments } from '@/lib/client/storage/sources';
 import { plagiarismCheckContract, type PlagiarismSource } from '@/lib/contracts/plagiarism-check';
 import { RequestStatus } from './request-status';
@@ -33,7 +36,7 @@ export function PlagiarismDialog({
   open,
   onOpenChange,
   workspace,
-  initialTopic: text = '',
+  selectedText: text = '',
 }: WorkspaceDialogProps): ReactNode {
   const request = useToolRequest((signal) => requestScan(text, signal));
   const [excludedSourceIds, setExcludedSourceIds] = useState<string[]>([]);
@@ -55,11 +58,20 @@ export function PlagiarismDialog({
       size="medium"
       title="Plagiarism Check"
       description="The selected text, compared with the reference library and My Sources."
+      footer={
+        <>
+          <MySourcesButton />
+          <PrimaryActionButton disabled={workspace.isPending} onClick={request.sendRequest}>
+            Check again
+          </PrimaryActionButton>
+        </>
+      }
     >
       <div className="grid grid-cols-1 gap-3">
         <RequestStatus
           request={request}
           failureTitle="Failed to check plagiarism. Please try again."
+          announcement={scan && `${formatQuantity(scan.result.sources.length, 'source')} found.`}
         />
         {scan && <ScanSummary scan={scan} />}
         {scan && scan.result.sources.length > 0 && (

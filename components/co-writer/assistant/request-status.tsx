@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { useWorkspace } from '@/components/co-writer/workspace-context';
 import { FailureNotice } from '@/components/tool/failure-notice';
-import { LoadingState } from '@/components/tool/pane-states';
+import { LoadingState, StatusAnnouncement } from '@/components/tool/pane-states';
 import { Button } from '@/components/ui/button';
 import { Notice } from '@/components/ui/notice';
 import type { ToolRequest } from './use-tool-request';
@@ -11,8 +11,7 @@ interface RequestStatusProps {
   failureTitle: string;
 }
 
-/** What a tool's dialog shows when its request has no result. */
-export function RequestStatus({
+function MissingResult({
   request: { result, failure, sendRequest },
   failureTitle,
 }: RequestStatusProps): ReactNode {
@@ -31,5 +30,20 @@ export function RequestStatus({
     >
       There is no result yet.
     </Notice>
+  );
+}
+
+/** Shows why a tool's dialog has no result, and reads `announcement` to screen readers once it has. */
+export function RequestStatus({
+  announcement,
+  ...props
+}: RequestStatusProps & { announcement: string | undefined }): ReactNode {
+  // The Processing overlay hides the dialog from screen readers.
+  const isAnnounced = !useWorkspace().actions.isPending && props.request.result !== undefined;
+  return (
+    <>
+      <StatusAnnouncement message={isAnnounced ? announcement : undefined} />
+      <MissingResult {...props} />
+    </>
   );
 }

@@ -1,8 +1,10 @@
 import { Check, Copy, Lightbulb, RotateCw } from 'lucide-react';
 import { useEffect, useState, type ReactNode } from 'react';
 import { toast } from 'sonner';
+import { PrimaryActionButton } from '@/components/co-writer/dialogs/primary-action-button';
 import { runUndoStep } from '@/components/co-writer/editor/commands';
 import {
+  BLOCK_SEPARATOR,
   extractSelection,
   extractText,
   locateSpan,
@@ -60,9 +62,12 @@ function ConfirmingCopyButton({ text }: { text: string | undefined }): ReactNode
 
 function TextColumn({ title, children }: { title: string; children: ReactNode }): ReactNode {
   return (
-    <section aria-label={title} className="flex min-w-0 flex-col gap-1.5">
+    <section aria-label={title} className="group flex min-w-0 flex-col gap-1.5">
       <h3 className="text-sm font-semibold">{title}</h3>
-      <div tabIndex={0} className="max-h-72 grow overflow-y-auto rounded-md border p-3 md:min-h-40">
+      <div
+        tabIndex={0}
+        className="max-h-72 grow overflow-y-auto rounded-md border p-3 max-md:group-first:max-h-28 md:max-h-[45dvh] md:min-h-40"
+      >
         {children}
       </div>
     </section>
@@ -110,24 +115,23 @@ function RewriteDialog({
   kind,
   open,
   onOpenChange,
-  initialTopic,
+  selectedText,
 }: WorkspaceDialogProps & { kind: RewriteKind }): ReactNode {
   const { editor, properties } = useWorkspace();
-  const [{ doc: document, source }] = useState(() => {
+  const [{ document, source }] = useState(() => {
     const state = editor.prosemirrorState;
     return {
-      doc: state.doc,
-      source: initialTopic ? extractSelection(state) : extractText(state.doc),
+      document: state.doc,
+      source: selectedText ? extractSelection(state) : extractText(state.doc),
     };
   });
 
-  /** False for an edit that touches a citation, a formula, two blocks or an unselected heading. */
+  /** False for an edit that touches a citation, a formula, two blocks, or a heading among other text. */
   function isApplicable(edit: RewriteEdit): boolean {
     const range = locateSpan(source, edit);
     if (!range) return false;
-    return (
-      initialTopic !== undefined || document.resolve(range.from).parent.type.name !== 'heading'
-    );
+    const isHeading = document.resolve(range.from).parent.type.name === 'heading';
+    return !isHeading || !source.text.includes(BLOCK_SEPARATOR);
   }
 
   const request = useToolRequest<Rewrite>(async (signal, previous) => {
@@ -166,13 +170,13 @@ function RewriteDialog({
         Try another
       </Button>
       <ConfirmingCopyButton text={result && applyEdits(source.text, result.edits)} />
-      <Button
-        variant="primary"
+      <PrimaryActionButton
+        className="max-sm:w-full"
         disabled={!result?.edits.length}
         onClick={() => applyRewrite(result?.edits ?? [])}
       >
         Apply to Document
-      </Button>
+      </PrimaryActionButton>
     </>
   );
 
@@ -186,11 +190,11 @@ function RewriteDialog({
       footer={footer}
     >
       <div className="grid grid-cols-1 gap-4">
-        {!initialTopic && (
+        {!selectedText && (
           <Notice tone="primary">No text is selected, so this covers the whole document.</Notice>
         )}
         <div className="grid grid-cols-1 gap-4 md:grid-cols-2">
-          <TextColumn title={initialTopic ? 'Selected Text' : 'Document Content'}>
+          <TextColumn title={selectedText ? 'Selected Text' : 'Document Content'}>
             <p dir="auto" className="user-text">
               {source.text}
             </p>
@@ -199,6 +203,7 @@ function RewriteDialog({
             <RequestStatus
               request={request}
               failureTitle="Error: Unable to optimize text. Please try again."
+              announcement={result && `${formatQuantity(result.edits.length, 'change')} suggested.`}
             />
             {result && (
               <DiffView

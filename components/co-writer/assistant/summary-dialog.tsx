@@ -1,5 +1,6 @@
 import { Copy } from 'lucide-react';
 import type { ReactNode } from 'react';
+import { PrimaryActionButton } from '@/components/co-writer/dialogs/primary-action-button';
 import { insertBlocks } from '@/components/co-writer/editor/commands';
 import type { WorkspaceDialogProps } from '@/components/co-writer/workspace-actions';
 import { useWorkspace } from '@/components/co-writer/workspace-context';
@@ -15,7 +16,7 @@ import { useToolRequest } from './use-tool-request';
 export function SummaryDialog({
   open,
   onOpenChange,
-  initialTopic: text = '',
+  selectedText: text = '',
 }: WorkspaceDialogProps): ReactNode {
   const { editor, properties } = useWorkspace();
   const request = useToolRequest((signal) =>
@@ -38,9 +39,9 @@ export function SummaryDialog({
         <Copy />
         Copy
       </Button>
-      <Button variant="primary" onClick={() => insertSummary(result.summary)}>
+      <PrimaryActionButton disabled={!open} onClick={() => insertSummary(result.summary)}>
         Insert below the selection
-      </Button>
+      </PrimaryActionButton>
     </>
   );
   return (
@@ -52,7 +53,11 @@ export function SummaryDialog({
       description="The key sentences of the selected text."
       footer={footer}
     >
-      <RequestStatus request={request} failureTitle="Failed to summarize the text" />
+      <RequestStatus
+        request={request}
+        failureTitle="Failed to summarize the text"
+        announcement="The summary is ready."
+      />
       {result && (
         <>
           <p dir="auto" className="rounded-md border p-3 user-text">

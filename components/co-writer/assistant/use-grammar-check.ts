@@ -8,6 +8,7 @@ import {
   type DocumentText,
 } from '@/components/co-writer/editor/document-text';
 import {
+  findIssue,
   issueLayer,
   type DocumentIssue,
   type Highlight,
@@ -62,26 +63,23 @@ function locateIssues(
 }
 
 function createIssueActions(editor: Editor, session: DocumentSession): IssueActions {
-  const listIssues = (): Highlight<DocumentIssue>[] =>
-    issueLayer.listHighlights(editor.prosemirrorState);
-  const findIssue = ({ id }: LocatedIssue): Highlight<DocumentIssue> | undefined =>
-    listIssues().find(({ value }) => value.id === id);
-
   function removeIssues(shouldRemove: (issue: DocumentIssue) => boolean): void {
     issueLayer.setHighlights(
       editor,
-      listIssues().filter(({ value }) => !shouldRemove(value)),
+      issueLayer
+        .listHighlights(editor.prosemirrorState)
+        .filter(({ value }) => !shouldRemove(value)),
     );
   }
 
   return {
     acceptIssue(issue, replacement = issue.suggestion ?? undefined) {
-      const range = findIssue(issue);
+      const range = findIssue(editor, issue.id);
       if (!range || replacement === undefined) return;
       runUndoStep(editor, (transaction) => replaceRanges(transaction, [{ ...range, replacement }]));
     },
     setIssueIgnored(issue) {
-      const ignoreKey = findIssue(issue)?.value.ignoreKey;
+      const ignoreKey = findIssue(editor, issue.id)?.value.ignoreKey;
       if (ignoreKey === undefined) return;
       removeIssues((other) => other.ignoreKey === ignoreKey);
       const keys = [...session.getProperties().ignoredIssueKeys, ignoreKey];

@@ -1,19 +1,19 @@
 import { toast } from 'sonner';
-import { extractSelection, extractText } from '@/components/co-writer/editor/document-text';
-import type { Editor } from '@/components/co-writer/editor/schema';
+import { selectRange } from '@/components/co-writer/editor/commands';
+import {
+  extractSelection,
+  extractText,
+  type DocumentText,
+} from '@/components/co-writer/editor/document-text';
 import { useExport } from '@/components/co-writer/export/use-export';
 import { useWorkspace } from '@/components/co-writer/workspace-context';
 import { formatQuantity } from '@/lib/client/format';
 import { countWords } from '@/lib/text/words';
 import type { WorkspaceTool } from './tools';
 
-function findInputError(
-  { prosemirrorState: state }: Editor,
-  { input }: WorkspaceTool,
-): string | undefined {
+function findInputError({ text }: DocumentText, { input }: WorkspaceTool): string | undefined {
   if (!input) return undefined;
-  const { verb, minWordCount = 0, acceptsDocument } = input;
-  const { text } = acceptsDocument ? extractText(state.doc) : extractSelection(state);
+  const { verb, minWordCount = 0 } = input;
   if (text.trim() === '') return `Please select some text to ${verb}`;
   return countWords(text) < minWordCount
     ? `Please select at least ${minWordCount} words to ${verb}`
@@ -34,11 +34,26 @@ export function useRunTool(): (tool: WorkspaceTool) => void {
     if (failure) toast.error(`Failed to check grammar. ${failure.message}`);
   }
 
-  return (tool) => {
-    const inputError = findInputError(editor, tool);
-    if (inputError) toast.warning(inputError);
+  function reportInputError(message: string, tool: WorkspaceTool): void {
+    function runOnDocument(): void {
+      selectRange(editor, { from: 0, to: editor.prosemirrorState.doc.content.size });
+      runTool(tool);
+    }
+    const isDocumentUsable = !findInputError(extractText(editor.prosemirrorState.doc), tool);
+    toast.warning(message, {
+      action: isDocumentUsable && { label: 'Use all text', onClick: runOnDocument },
+    });
+  }
+
+  function runTool(tool: WorkspaceTool): void {
+    const state = editor.prosemirrorState;
+    const source = tool.input?.acceptsDocument ? extractText(state.doc) : extractSelection(state);
+    const inputError = findInputError(source, tool);
+    if (inputError) reportInputError(inputError, tool);
     else if (tool.action === 'check-grammar') void checkGrammar();
     else if (tool.action === 'export-journal') exportForJournal();
     else openDialog(tool.action);
-  };
+  }
+
+  return runTool;
 }

@@ -7,7 +7,7 @@ import { CITATION_STYLES, type CitationStyleId } from '@/lib/contracts/citation'
 import { readCitation, writeCitation, type Citation, type CitedWork } from './citation-data';
 
 const NUMBERED_STYLE_IDS: CitationStyleId[] = ['ieee', 'vancouver'];
-const STYLE_HEADINGS = Object.values(CITATION_STYLES).map(({ heading }) => heading);
+export const STYLE_HEADINGS = Object.values(CITATION_STYLES).map(({ heading }) => heading);
 
 export interface LocatedCitation extends Citation {
   position: number;

@@ -1,15 +1,14 @@
-import { useState, type ReactNode } from 'react';
+import { useRef, useState, type ReactNode } from 'react';
 import { toast } from 'sonner';
-import { lookUpSource } from '@/components/citation/look-up-source';
+import { PrimaryActionButton } from '@/components/co-writer/dialogs/primary-action-button';
 import {
-  createDraft,
-  createEmptyDraft,
   listMissingFieldIds,
   readDraft,
   REQUIRED_FIELD_IDS,
   type SourceDraft,
 } from '@/components/citation/source-draft';
 import { SourceForm } from '@/components/citation/source-form';
+import { FULL_LIST_MESSAGE } from '@/components/citation/use-source-form';
 import { listLabeledOptions } from '@/components/co-writer/ribbon/options';
 import type { WorkspaceDialogProps } from '@/components/co-writer/workspace-actions';
 import { useWorkspace } from '@/components/co-writer/workspace-context';
@@ -19,56 +18,23 @@ import { TextareaField } from '@/components/ui/input';
 import { Notice } from '@/components/ui/notice';
 import { Select } from '@/components/ui/select';
 import { Tabs, TabsContent, TabsList, TabsTrigger } from '@/components/ui/tabs';
-import type { CslItem } from '@/lib/bibliography/csl';
 import {
   FIELD_IDS,
   SOURCE_FIELDS,
   SOURCE_TYPE_IDS,
   type SourceTypeId,
 } from '@/lib/bibliography/source-fields';
-import { readIdentifier } from '@/lib/bibliography/source-identifier';
-import { callApi } from '@/lib/client/api-client';
-import { ApiError } from '@/lib/client/api-error';
-import {
-  CITATION_STYLES,
-  citationContract,
-  MAX_CITATION_SOURCE_LENGTH,
-  type CitationStyleId,
-} from '@/lib/contracts/citation';
+import { CITATION_STYLES, MAX_CITATION_SOURCE_LENGTH } from '@/lib/contracts/citation';
 import { capitalizeFirstLetter } from '@/lib/text/letter-case';
 import { insertCitations } from './insert-citations';
+import { importSourceList, isSourceList, resolveSource, type Resolution } from './resolve-source';
 import { SavedCitationList } from './saved-citation-list';
 
+const RETRACTION_ADVICE = 'Cite it only if you say so in your text.';
 const SOURCE_TYPE_OPTIONS = SOURCE_TYPE_IDS.map((value) => ({
   value,
   label: capitalizeFirstLetter(value),
 }));
-const UNKNOWN_SOURCE_CODES = ['not_found', 'library_unavailable'];
-
-type Resolution =
-  | { item: CslItem; verified: boolean; isRetracted?: boolean }
-  /** What is known of a source that the user has to complete. */
-  | { draft: SourceDraft };
-
-async function resolveSource(
-  source: string,
-  sourceType: SourceTypeId,
-  format: CitationStyleId,
-  signal: AbortSignal,
-): Promise<Resolution> {
-  const identifier = /\s/.test(source) ? undefined : readIdentifier(source);
-  if (identifier) {
-    const { status, item, isRetracted } = await lookUpSource(source, identifier, format, signal);
-    const isFound = status === 'library' || status === 'my-sources';
-    return isFound ? { item, verified: true, isRetracted } : { draft: createDraft(item, false) };
-  }
-  try {
-    return await callApi(citationContract, { source, format, sourceType }, signal);
-  } catch (error) {
-    if (!(error instanceof ApiError && UNKNOWN_SOURCE_CODES.includes(error.code))) throw error;
-    return { draft: { ...createEmptyDraft(sourceType), values: { title: source } } };
-  }
-}
 
 function findDraftError(draft: SourceDraft): string | undefined {
   const { errors } = readDraft(draft);
@@ -92,7 +58,15 @@ export function GenerateCitationDialog({
   const [sourceType, setSourceType] = useState<SourceTypeId>('website');
   const [draft, setDraft] = useState<SourceDraft>();
   const [error, setError] = useState<string>();
+  const hasFocusedRef = useRef(false);
   const closeDialog = (): void => onOpenChange(false);
+
+  /** Once, and after the dialog has recorded its opener, which `autoFocus` would prevent. */
+  function focusSourceField(field: HTMLTextAreaElement | null): void {
+    if (!field || hasFocusedRef.current) return;
+    hasFocusedRef.current = true;
+    requestAnimationFrame(() => field.focus());
+  }
 
   function editDraft(nextDraft: SourceDraft | undefined): void {
     setDraft(nextDraft);
@@ -109,8 +83,21 @@ export function GenerateCitationDialog({
       verified,
       page: draft?.page.trim() || undefined,
     });
-    if (isRetracted)
-      toast.warning('This work has been retracted. Cite it only if you say so in your text.');
+    if (isRetracted) toast.warning(`This work has been retracted. ${RETRACTION_ADVICE}`);
+    closeDialog();
+  }
+
+  async function citeSourceList(signal: AbortSignal): Promise<void> {
+    const { added, duplicates, failures, overflowCount, retractedTitles } = await importSourceList(
+      source,
+      signal,
+    );
+    const reasons = failures.map(({ label, error }) => `${label}: ${error}`);
+    if (overflowCount > 0) reasons.push(FULL_LIST_MESSAGE);
+    if (reasons.length > 0) return setError(`Nothing was cited. ${reasons.join(' ')}`);
+    await workspace.insertCitations([...added, ...duplicates].map(({ item }) => item));
+    for (const title of retractedTitles)
+      toast.warning(`“${title}” has been retracted. ${RETRACTION_ADVICE}`);
     closeDialog();
   }
 
@@ -122,7 +109,7 @@ export function GenerateCitationDialog({
         : undefined;
     setError(inputError);
     if (inputError) return;
-    const failure = await workspace.runRequest(citeSource);
+    const failure = await workspace.runRequest(isSourceList(source) ? citeSourceList : citeSource);
     if (failure) setError(`Failed to generate citation. ${failure.message}`);
   }
 
@@ -137,9 +124,9 @@ export function GenerateCitationDialog({
         <>
           <Button onClick={closeDialog}>Cancel</Button>
           {tab === 'new' && (
-            <Button variant="primary" disabled={isPending} onClick={generateCitation}>
+            <PrimaryActionButton disabled={isPending} onClick={generateCitation}>
               Generate Citation
-            </Button>
+            </PrimaryActionButton>
           )}
         </>
       }
@@ -151,10 +138,11 @@ export function GenerateCitationDialog({
         </TabsList>
         <TabsContent value="new" className="grid grid-cols-1 gap-4 data-[state=inactive]:hidden">
           <TextareaField
+            ref={focusSourceField}
             label="Source information"
             rows={draft ? 2 : 4}
             maxLength={MAX_CITATION_SOURCE_LENGTH}
-            placeholder="Enter book title, website URL, or article details. A DOI, ISBN or BibTeX entry works too."
+            placeholder="Enter book title, website URL, or article details. DOIs, ISBNs and BibTeX entries work too, one or several."
             value={source}
             onChange={({ target }) => {
               setSource(target.value);

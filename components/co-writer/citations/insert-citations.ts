@@ -1,3 +1,4 @@
+import { TextSelection, type Transaction } from 'prosemirror-state';
 import { toast } from 'sonner';
 import {
   findNodeAtCursor,
@@ -12,16 +13,28 @@ import { createId } from '@/lib/client/create-id';
 import { addCitations } from '@/lib/client/storage/citations';
 import { citableItemSchema, CITATION_STYLES, type CitationStyleId } from '@/lib/contracts/citation';
 import { readCitation, writeCitation, type CitedWork } from './citation-data';
+import { STYLE_HEADINGS } from './document-citations';
 
 function hasBibliography(blocks: readonly EditorBlock[]): boolean {
   return blocks.some(({ type, children }) => type === 'bibliography' || hasBibliography(children));
 }
 
-/** Adds the bibliography and its heading at the end, unless the document has one. */
+function isBibliographyHeading(block: EditorBlock): boolean {
+  if (block.type !== 'heading') return false;
+  const text = block.content.map((inline) => ('text' in inline ? inline.text : '')).join('');
+  return STYLE_HEADINGS.some((heading) => heading.toLowerCase() === text.trim().toLowerCase());
+}
+
+/** Adds a missing bibliography under the document's own heading for it, or else at the end. */
 export function ensureBibliography(editor: Editor, styleId: CitationStyleId): void {
   const blocks = editor.document;
   const lastBlock = blocks.at(-1);
   if (!lastBlock || hasBibliography(blocks)) return;
+  const heading = blocks.findLast(isBibliographyHeading);
+  if (heading) {
+    editor.insertBlocks([{ type: 'bibliography' }], heading, 'after');
+    return;
+  }
   const level = blocks.findLast((block) => block.type === 'heading')?.props.level === 1 ? 1 : 2;
   const content = CITATION_STYLES[styleId].heading;
   editor.insertBlocks(
@@ -29,6 +42,24 @@ export function ensureBibliography(editor: Editor, styleId: CitationStyleId): vo
     lastBlock,
     'after',
   );
+}
+
+/** Moves before the period that ends a selected sentence, and adds a space after a word. */
+function prepareInTextPosition(transaction: Transaction, editor: Editor): void {
+  const { empty, $to } = transaction.selection;
+  const ending = /\.\s?$/.exec($to.nodeBefore?.text ?? '')?.[0];
+  // A block quotation has its citation after the period.
+  if (ending && !empty && $to.parent.type.name !== 'quote') {
+    transaction.setSelection(TextSelection.create(transaction.doc, $to.pos - ending.length));
+  }
+  const previous = transaction.selection.$to.nodeBefore;
+  if (
+    previous?.isInline &&
+    previous.type.name !== 'hardBreak' &&
+    !/[\s([]$/.test(previous.text ?? '')
+  ) {
+    insertInlineNode(transaction, editor, editor.pmSchema.text(' '));
+  }
 }
 
 /** Inserts one citation of `works`. Directly after another citation, it joins that one. */
@@ -55,9 +86,7 @@ export function insertWorks(
     if (adjacent) {
       transaction.setNodeAttribute(adjacent.position, 'data', data);
     } else {
-      const followsWord = /[^\s([]$/.test(transaction.selection.$to.nodeBefore?.text ?? '');
-      if (followsWord && styleId !== 'chicagoNotes')
-        insertInlineNode(transaction, editor, editor.pmSchema.text(' '));
+      if (styleId !== 'chicagoNotes') prepareInTextPosition(transaction, editor);
       insertInlineNode(transaction, editor, editor.pmSchema.node('citation', { data }));
     }
     ensureBibliography(editor, styleId);

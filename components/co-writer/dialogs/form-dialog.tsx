@@ -1,6 +1,7 @@
 import { useId, useRef, type ReactNode, type SubmitEvent } from 'react';
 import { Button } from '@/components/ui/button';
 import { Dialog, type DialogControl } from '@/components/ui/dialog';
+import { PrimaryActionButton } from './primary-action-button';
 
 interface FormDialogProps extends DialogControl {
   title: string;
@@ -46,9 +47,9 @@ export function FormDialog({
         </Button>
       )}
       <Button onClick={() => dialogProps.onOpenChange(false)}>Cancel</Button>
-      <Button variant="primary" type="submit" form={formId} disabled={!canSubmit}>
+      <PrimaryActionButton type="submit" form={formId} disabled={!canSubmit}>
         {submitLabel}
-      </Button>
+      </PrimaryActionButton>
     </>
   );
   return (

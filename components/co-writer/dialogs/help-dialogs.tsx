@@ -16,6 +16,8 @@ const SHORTCUTS = [
   ['Numbered list', 'Ctrl + Shift + 7'],
   ['Indent a list item', 'Tab'],
   ['Insert menu', '/'],
+  ['Edit the citation, footnote or formula before the cursor', 'Alt + Enter'],
+  ['Press a dialog’s main button', 'Ctrl + Enter'],
   ['Leave the text, or focus mode', 'Esc'],
 ];
 
@@ -31,7 +33,7 @@ const GUIDE_STEPS = [
   ],
   [
     'Revise',
-    'Select text and pick a Quick Tool. You see each change before it is applied, and one Undo takes it back.',
+    'Select text, or a whole section in the outline, and pick a Quick Tool. You see each change before it is applied, and one Undo takes it back.',
   ],
   [
     'Keep it safe',
@@ -48,7 +50,7 @@ export function ShortcutsDialog({ open, onOpenChange }: WorkspaceDialogProps): R
       title="Keyboard shortcuts"
       description="On a Mac, press ⌘ in place of Ctrl."
     >
-      <dl className="divide-y text-sm">
+      <dl tabIndex={0} className="divide-y rounded-sm text-sm">
         {SHORTCUTS.map(([action, keys]) => (
           <div key={action} className="flex items-center justify-between gap-3 py-2">
             <dt>{action}</dt>
@@ -73,7 +75,7 @@ export function GuideDialog({ open, onOpenChange }: WorkspaceDialogProps): React
       title="Quick guide"
       description="From a template to the file that you submit."
     >
-      <ol className="grid gap-4 text-sm">
+      <ol tabIndex={0} className="grid gap-4 rounded-sm text-sm">
         {GUIDE_STEPS.map(([title, text], index) => (
           <li key={title} className="flex gap-3">
             <span

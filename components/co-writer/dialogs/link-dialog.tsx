@@ -6,20 +6,18 @@ import { TextField } from '@/components/ui/input';
 import { FormDialog } from './form-dialog';
 
 const LINK_PROTOCOLS = ['http:', 'https:', 'mailto:'];
+const EMAIL_ADDRESS = /^[^@/]+@[^@/]+$/;
 
-/** Returns the web or email address that `text` gives, with https when it names no protocol. */
+/** Returns the web or email address that `text` gives, and adds a protocol when it names none. */
 function readAddress(text: string): string | undefined {
-  const address = /^[a-z]+:/i.test(text) ? text : `https://${text}`;
+  const protocol = EMAIL_ADDRESS.test(text) ? 'mailto:' : 'https://';
+  const address = /^[a-z]+:/i.test(text) ? text : protocol + text;
   const isValid =
     !/\s/.test(text) && URL.canParse(address) && LINK_PROTOCOLS.includes(new URL(address).protocol);
   return isValid ? address : undefined;
 }
 
-export function LinkDialog({
-  open,
-  onOpenChange,
-  initialTopic: selectedText,
-}: WorkspaceDialogProps): ReactNode {
+export function LinkDialog({ open, onOpenChange, selectedText }: WorkspaceDialogProps): ReactNode {
   const { editor } = useWorkspace();
   const [typedAddress, setTypedAddress] = useState(() => editor.getSelectedLinkUrl() ?? '');
   const [label, setLabel] = useState('');
@@ -57,9 +55,7 @@ export function LinkDialog({
         placeholder="https://"
         value={typedAddress}
         error={
-          typedAddress.trim() && !href
-            ? 'Enter a web address, or mailto: and an email address.'
-            : undefined
+          typedAddress.trim() && !href ? 'Enter a web address or an email address.' : undefined
         }
         onChange={(event) => setTypedAddress(event.target.value)}
       />

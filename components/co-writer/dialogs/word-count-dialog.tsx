@@ -22,11 +22,11 @@ function measureText(text: string, selectedText: string | undefined): Stat[] {
 export function WordCountDialog({
   open,
   onOpenChange,
-  initialTopic,
+  selectedText,
 }: WorkspaceDialogProps): ReactNode {
   const { editor } = useWorkspace();
   const [stats] = useState(() =>
-    measureText(extractText(editor.prosemirrorState.doc).text, initialTopic),
+    measureText(extractText(editor.prosemirrorState.doc).text, selectedText),
   );
   return (
     <Dialog

@@ -1,12 +1,12 @@
 import { History } from 'lucide-react';
 import { useMemo, useState, type ReactNode } from 'react';
 import { toast } from 'sonner';
+import { PrimaryActionButton } from '@/components/co-writer/dialogs/primary-action-button';
 import { buildDocumentNode } from '@/components/co-writer/editor/commands';
 import { extractText, BLOCK_SEPARATOR } from '@/components/co-writer/editor/document-text';
 import type { WorkspaceDialogProps } from '@/components/co-writer/workspace-actions';
 import { useWorkspace } from '@/components/co-writer/workspace-context';
 import { EmptyState, LoadingState } from '@/components/tool/pane-states';
-import { Button } from '@/components/ui/button';
 import { Dialog } from '@/components/ui/dialog';
 import { Notice } from '@/components/ui/notice';
 import { useStoreValue } from '@/hooks/use-store-query';
@@ -107,9 +107,9 @@ function VersionDetails({
     <section aria-label="Changes" className="grid grid-cols-1 content-start gap-3">
       <div className="flex flex-wrap items-center justify-between gap-2">
         <h3 className="font-medium">{formatTime(version.updatedAt)}</h3>
-        <Button variant="primary" onClick={() => restoreVersion(content)}>
+        <PrimaryActionButton onClick={() => restoreVersion(content)}>
           Restore this version
-        </Button>
+        </PrimaryActionButton>
       </div>
       <Comparison version={content} />
     </section>

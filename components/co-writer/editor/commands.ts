@@ -150,10 +150,12 @@ export function writeNodeAtCursor(
   });
 }
 
+/** An end that lies between blocks moves to the nearest text inside the range. */
 export function selectRange(editor: Editor, { from, to }: DocumentRange): void {
-  editor.transact((transaction) =>
-    transaction.setSelection(TextSelection.create(transaction.doc, from, to)),
-  );
+  editor.transact((transaction) => {
+    const { doc } = transaction;
+    transaction.setSelection(TextSelection.between(doc.resolve(from), doc.resolve(to)));
+  });
 }
 
 /** Where the page has a scroll area of its own, the window stays put and keeps the ribbon in view. */

@@ -1,3 +1,8 @@
+/* Focus mode covers the site's header and footer, so the Tab key must skip them. */
+body:has([data-focus-mode='true']) > :is(header, footer) {
+  visibility: hidden;
+}
+
 /* The sheet. Its --page-* variables come from the document's layout. */
 .document-page {
   width: 100%;
@@ -98,12 +103,35 @@
   line-height: 1.4;
 }
 
+/* BlockNote gives each column 120 px by inline styles, which is too wide for a phone. */
+@media (width < 48rem) {
+  .document-page .bn-editor [data-content-type='table'] {
+    & :is(table, col, th, td) {
+      min-width: 0 !important;
+    }
+
+    & table {
+      width: 100% !important;
+      font-size: 0.875em;
+    }
+  }
+}
+
 .document-page .bn-editor a {
   color: var(--primary);
 }
 
 .document-page .bn-block-content[data-content-type='pageBreak'] > div {
   border-top: 1px dashed var(--input);
+}
+
+.document-page .bn-side-menu button {
+  min-width: 1.5rem;
+}
+
+/* Text colors beside background colors, so that the menu fits without scrolling. */
+.document-page .bn-color-picker-dropdown {
+  columns: 2;
 }
 
 .document-page .bn-side-menu svg {

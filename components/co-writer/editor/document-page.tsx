@@ -16,6 +16,7 @@ import {
   useState,
   type CSSProperties,
   type DragEvent,
+  type KeyboardEvent,
   type MouseEvent,
   type ReactNode,
 } from 'react';
@@ -29,6 +30,7 @@ import { selectRange } from './commands';
 import { FootnoteList } from './footnote-list';
 import { insertImageFiles } from './images';
 import { SlashMenu } from './slash-menu';
+import { TableHandles } from './table-handles';
 
 const NODE_DIALOGS: Partial<Record<string, WorkspaceDialog>> = {
   citation: EditCitationDialog,
@@ -78,6 +80,16 @@ export function DocumentPage(): ReactNode {
     }
   }
 
+  function handleKeyDown(event: KeyboardEvent): void {
+    if (event.target !== editor.domElement) return;
+    setIssueElement(undefined);
+    if (event.key !== 'Enter' || !event.altKey) return;
+    const dialog = NODE_DIALOGS[editor.prosemirrorState.selection.$to.nodeBefore?.type.name ?? ''];
+    if (!dialog) return;
+    event.preventDefault();
+    openDialog(dialog);
+  }
+
   function handleDrop(event: DragEvent): void {
     const files = [...event.dataTransfer.files];
     if (files.length === 0) return;
@@ -95,7 +107,7 @@ export function DocumentPage(): ReactNode {
       data-format={layout.format}
       style={pageVariables}
       onClick={handleClick}
-      onKeyDown={({ target }) => target === editor.domElement && setIssueElement(undefined)}
+      onKeyDownCapture={handleKeyDown}
       onDragOver={(event) => event.dataTransfer.types.includes('Files') && event.preventDefault()}
       onDropCapture={handleDrop}
     >
@@ -105,10 +117,12 @@ export function DocumentPage(): ReactNode {
         sideMenu={view.isDesktop}
         formattingToolbar={false}
         slashMenu={false}
+        tableHandles={false}
         emojiPicker={false}
         filePanel={false}
       >
         <SlashMenu />
+        <TableHandles />
         {!view.isFindOpen && <FormattingToolbarController formattingToolbar={SelectionToolbar} />}
       </BlockNoteView>
       <FootnoteList editor={editor} />

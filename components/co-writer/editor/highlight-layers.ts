@@ -20,9 +20,16 @@ interface HighlightLayer<Value> {
 
 function mapDecorations(decorations: DecorationSet, transaction: Transaction): DecorationSet {
   if (!transaction.docChanged) return decorations;
-  const mapped = decorations.map(transaction.mapping, transaction.doc);
-  const range = transaction.changedRange();
-  return range ? mapped.remove(mapped.find(range.from, range.to)) : mapped;
+  const { mapping, doc } = transaction;
+  const mapped = decorations.map(mapping, doc);
+  const editedDecorations: Decoration[] = [];
+  for (const [index, stepMap] of mapping.maps.entries()) {
+    const laterSteps = mapping.slice(index + 1);
+    stepMap.forEach((_oldFrom, _oldTo, from, to) =>
+      editedDecorations.push(...mapped.find(laterSteps.map(from, -1), laterSteps.map(to))),
+    );
+  }
+  return mapped.remove(editedDecorations);
 }
 
 function createHighlightLayer<Value>(name: string): HighlightLayer<Value> {
@@ -63,3 +70,12 @@ export type DocumentIssue = LocatedIssue & { ignoreKey: string };
 
 export const issueLayer = createHighlightLayer<DocumentIssue>('issue');
 export const searchLayer = createHighlightLayer<null>('match');
+
+export function findIssue(
+  editor: Editor,
+  issueId: DocumentIssue['id'],
+): Highlight<DocumentIssue> | undefined {
+  return issueLayer
+    .listHighlights(editor.prosemirrorState)
+    .find(({ value }) => value.id === issueId);
+}

@@ -20,10 +20,10 @@ const RESULT_COUNT_OPTIONS = ['3', '5', '10'].map((value) => ({ value, label: va
 
 function CitationFinder({
   workspace,
-  initialTopic,
+  selectedText,
   onOpenChange,
 }: WorkspaceDialogProps): ReactNode {
-  const [query, setQuery] = useState(() => prepareTopic(initialTopic));
+  const [query, setQuery] = useState(() => prepareTopic(selectedText));
   const [field, setField] = useState<ResearchField>('general');
   const [resultCount, setResultCount] = useState(String(DEFAULT_RESULT_COUNT));
   const [isNewSearch, setIsNewSearch] = useState(false);

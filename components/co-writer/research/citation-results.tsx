@@ -1,11 +1,13 @@
 import { ArrowLeft, Quote, SearchX } from 'lucide-react';
 import { useEffect, useRef, useState, type ReactNode } from 'react';
+import { PrimaryActionButton } from '@/components/co-writer/dialogs/primary-action-button';
+import { listLabeledOptions } from '@/components/co-writer/ribbon/options';
 import type { WorkspaceActions } from '@/components/co-writer/workspace-actions';
 import { EmptyState } from '@/components/tool/pane-states';
 import { Button } from '@/components/ui/button';
 import { Select } from '@/components/ui/select';
 import { formatQuantity } from '@/lib/client/format';
-import { CITATION_STYLE_IDS, CITATION_STYLES } from '@/lib/contracts/citation';
+import { CITATION_STYLES } from '@/lib/contracts/citation';
 import type { CitationFinderResponse } from '@/lib/contracts/citation-finder';
 import { CitationCard } from './citation-card';
 import { SearchScopeNote } from './search-notices';
@@ -16,11 +18,6 @@ interface CitationResultsProps {
   onNewSearch: () => void;
   onInserted: () => void;
 }
-
-const STYLE_OPTIONS = CITATION_STYLE_IDS.map((value) => ({
-  value,
-  label: CITATION_STYLES[value].label,
-}));
 
 export function CitationResults({
   result,
@@ -96,19 +93,18 @@ export function CitationResults({
             <Select
               label="Format"
               value={styleId}
-              options={STYLE_OPTIONS}
+              options={listLabeledOptions(CITATION_STYLES)}
               onValueChange={setStyleId}
               className="max-sm:w-full"
             />
-            <Button
-              variant="primary"
+            <PrimaryActionButton
               className="max-sm:w-full"
               disabled={selectedIds.length === 0 || isInserting || workspace.isPending}
               onClick={insertSelection}
             >
               <Quote />
               Generate {formatQuantity(selectedIds.length, 'Citation')}
-            </Button>
+            </PrimaryActionButton>
           </div>
         </>
       )}

@@ -3,13 +3,14 @@ import type { ReactNode } from 'react';
 import type { WorkspaceDialogProps } from '@/components/co-writer/workspace-actions';
 import { DropZone } from '@/components/tool/drop-zone';
 import { FailureNotice } from '@/components/tool/failure-notice';
+import { StatusAnnouncement } from '@/components/tool/pane-states';
 import { UploadButton } from '@/components/tool/upload-button';
 import { Dialog } from '@/components/ui/dialog';
 import { DATASET_EXTENSIONS } from '@/lib/contracts/analyze-dataset';
 import { AnalysisView } from './dataset/analysis-view';
 import { FileList } from './dataset/file-list';
-import { useDatasets } from './dataset/use-datasets';
 import { createInsertions } from './dataset/insertions';
+import { useDatasets } from './dataset/use-datasets';
 
 const INFO_TILES = [
   { Icon: Sigma, title: 'Statistical Analysis', text: 'Descriptive statistics and correlations' },
@@ -62,6 +63,11 @@ export function DatasetDialog({ open, onOpenChange, workspace }: WorkspaceDialog
           </p>
         </DropZone>
         <FileList datasets={datasets} isBusy={workspace.isPending} />
+        <StatusAnnouncement
+          message={
+            outcome?.analysis && !workspace.isPending ? `Analyzed ${outcome.file.name}.` : undefined
+          }
+        />
         {!outcome && <InfoTiles />}
         {outcome?.failure && (
           <FailureNotice

@@ -1,25 +1,21 @@
+import { createElement } from '@/components/co-writer/editor/dom';
 import { UNKNOWN_VALUE, type VenueMatch } from '@/lib/contracts/journal-matcher';
 import type { WorkReference } from '@/lib/contracts/research';
 import type { ResearchGap } from '@/lib/contracts/research-gaps';
 import type { ResearchQuestion } from '@/lib/contracts/research-questions';
 
-function createElement(tagName: string, ...children: (Node | string)[]): HTMLElement {
-  const element = document.createElement(tagName);
-  element.append(...children);
-  return element;
-}
-
 /** Returns escaped HTML: a heading, an optional paragraph, and a list of labelled values. */
 function buildBlock(heading: string, text: string | undefined, rows: [string, string][]): string {
   const items = rows.map(([label, value]) =>
-    createElement('li', createElement('strong', `${label}:`), ` ${value || UNKNOWN_VALUE}`),
+    createElement('li', '', createElement('strong', '', `${label}:`), ` ${value || UNKNOWN_VALUE}`),
   );
-  const paragraphs = text ? [createElement('p', text)] : [];
+  const paragraphs = text ? [createElement('p', '', text)] : [];
   return createElement(
     'div',
-    createElement('h3', heading),
+    '',
+    createElement('h3', '', heading),
     ...paragraphs,
-    createElement('ul', ...items),
+    createElement('ul', '', ...items),
   ).innerHTML;
 }
 

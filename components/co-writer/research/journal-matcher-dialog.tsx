@@ -6,7 +6,6 @@ import type {
 } from '@/components/co-writer/workspace-actions';
 import { EmptyState } from '@/components/tool/pane-states';
 import { Button } from '@/components/ui/button';
-import { Dialog } from '@/components/ui/dialog';
 import { callApi } from '@/lib/client/api-client';
 import { formatQuantity } from '@/lib/client/format';
 import { journalMatcherContract, type VenueMatch } from '@/lib/contracts/journal-matcher';
@@ -18,8 +17,8 @@ import {
 import { buildVenueBlock } from './document-blocks';
 import { InsertButton } from './result-card';
 import { SAMPLE_VENUE } from './samples';
+import { TopicDialog, type TopicTool } from './topic-dialog';
 import { FieldSelect } from './topic-form';
-import { TopicTool } from './topic-tool';
 import { VenueCard } from './venue-card';
 
 interface VenueListProps {
@@ -56,45 +55,39 @@ function VenueList({ matches, workspace }: VenueListProps): ReactNode {
   ));
 }
 
-export function JournalMatcherDialog({
-  workspace,
-  initialTopic,
-  ...control
-}: WorkspaceDialogProps): ReactNode {
+const MATCHER_TOOL: TopicTool = {
+  title: 'Conference & Journal Matcher',
+  description: 'Enter a topic, a title or an abstract to see where similar work is published.',
+  icon: BookMarked,
+  submitLabel: 'Find Publication Outlets',
+  emptyTitle: 'Enter your research topic to find the best publication outlets',
+  failureTitle: 'Publication outlets could not be found',
+  sample: <VenueCard venue={SAMPLE_VENUE} />,
+};
+
+export function JournalMatcherDialog(props: WorkspaceDialogProps): ReactNode {
   const [field, setField] = useState<ResearchField>('general');
   return (
-    <Dialog
-      {...control}
-      size="medium"
-      title="Conference & Journal Matcher"
-      description="Enter a topic, a title or an abstract to see where similar work is published."
-    >
-      <TopicTool
-        workspace={workspace}
-        initialTopic={initialTopic}
-        icon={BookMarked}
-        submitLabel="Find Publication Outlets"
-        emptyTitle="Enter your research topic to find the best publication outlets"
-        failureTitle="Publication outlets could not be found"
-        sample={<VenueCard venue={SAMPLE_VENUE} />}
-        fields={
-          <FieldSelect
-            fields={RESEARCH_FIELDS}
-            value={field}
-            onValueChange={setField}
-            className="max-sm:col-span-2"
-          />
-        }
-        search={(topic, sourceDocuments, signal) =>
-          callApi(
-            journalMatcherContract,
-            { topic, field, maxResults: DEFAULT_RESULT_COUNT, sourceDocuments },
-            signal,
-          )
-        }
-        summarizeResult={({ matches }) => formatQuantity(matches.length, 'outlet')}
-        renderResult={({ matches }) => <VenueList matches={matches} workspace={workspace} />}
-      />
-    </Dialog>
+    <TopicDialog
+      {...props}
+      tool={MATCHER_TOOL}
+      fields={
+        <FieldSelect
+          fields={RESEARCH_FIELDS}
+          value={field}
+          onValueChange={setField}
+          className="max-sm:col-span-2"
+        />
+      }
+      search={(request, signal) =>
+        callApi(
+          journalMatcherContract,
+          { ...request, field, maxResults: DEFAULT_RESULT_COUNT },
+          signal,
+        )
+      }
+      summarizeResult={({ matches }) => formatQuantity(matches.length, 'outlet')}
+      renderResult={({ matches }) => <VenueList matches={matches} workspace={props.workspace} />}
+    />
   );
 }

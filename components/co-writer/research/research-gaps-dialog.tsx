@@ -4,7 +4,6 @@ import type {
   WorkspaceActions,
   WorkspaceDialogProps,
 } from '@/components/co-writer/workspace-actions';
-import { Dialog } from '@/components/ui/dialog';
 import { Notice } from '@/components/ui/notice';
 import { callApi } from '@/lib/client/api-client';
 import { formatQuantity } from '@/lib/client/format';
@@ -14,7 +13,7 @@ import { buildGapBlock } from './document-blocks';
 import { GapCard } from './gap-card';
 import { InsertButton, WorkList } from './result-card';
 import { SAMPLE_GAP } from './samples';
-import { TopicTool } from './topic-tool';
+import { TopicDialog, type TopicTool } from './topic-dialog';
 
 interface GapListProps {
   result: ResearchGapsResponse;
@@ -55,36 +54,26 @@ function GapList({ result: { gaps, closestWorks }, workspace }: GapListProps): R
   );
 }
 
-export function ResearchGapsDialog({
-  workspace,
-  initialTopic,
-  ...control
-}: WorkspaceDialogProps): ReactNode {
+const GAPS_TOOL: TopicTool = {
+  title: 'Research Gaps Analyzer',
+  description: 'See what authors say is missing, and what few of the matching works cover.',
+  icon: Telescope,
+  submitLabel: 'Analyze Research Gaps',
+  emptyTitle: 'Enter a research topic to identify potential research gaps',
+  failureTitle: 'Research gaps could not be analyzed',
+  sample: <GapCard gap={SAMPLE_GAP} />,
+};
+
+export function ResearchGapsDialog(props: WorkspaceDialogProps): ReactNode {
   return (
-    <Dialog
-      {...control}
-      size="medium"
-      title="Research Gaps Analyzer"
-      description="See what authors say is missing, and what few of the matching works cover."
-    >
-      <TopicTool
-        workspace={workspace}
-        initialTopic={initialTopic}
-        icon={Telescope}
-        submitLabel="Analyze Research Gaps"
-        emptyTitle="Enter a research topic to identify potential research gaps"
-        failureTitle="Research gaps could not be analyzed"
-        sample={<GapCard gap={SAMPLE_GAP} />}
-        search={(topic, sourceDocuments, signal) =>
-          callApi(
-            researchGapsContract,
-            { topic, maxGaps: DEFAULT_RESULT_COUNT, sourceDocuments },
-            signal,
-          )
-        }
-        summarizeResult={({ gaps }) => formatQuantity(gaps.length, 'result')}
-        renderResult={(result) => <GapList result={result} workspace={workspace} />}
-      />
-    </Dialog>
+    <TopicDialog
+      {...props}
+      tool={GAPS_TOOL}
+      search={(request, signal) =>
+        callApi(researchGapsContract, { ...request, maxGaps: DEFAULT_RESULT_COUNT }, signal)
+      }
+      summarizeResult={({ gaps }) => formatQuantity(gaps.length, 'result')}
+      renderResult={(result) => <GapList result={result} workspace={props.workspace} />}
+    />
   );
 }

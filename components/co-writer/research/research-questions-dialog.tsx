@@ -2,7 +2,6 @@ import { MessageCircleQuestion } from 'lucide-react';
 import type { ReactNode } from 'react';
 import type { WorkspaceDialogProps } from '@/components/co-writer/workspace-actions';
 import { Badge } from '@/components/ui/badge';
-import { Dialog } from '@/components/ui/dialog';
 import { callApi } from '@/lib/client/api-client';
 import { formatQuantity } from '@/lib/client/format';
 import { DEFAULT_RESULT_COUNT } from '@/lib/contracts/research';
@@ -15,7 +14,7 @@ import { capitalizeFirstLetter } from '@/lib/text/letter-case';
 import { buildQuestionBlock } from './document-blocks';
 import { DetailList, InsertButton, ResultCard, WorkList } from './result-card';
 import { SAMPLE_QUESTION } from './samples';
-import { TopicTool } from './topic-tool';
+import { TopicDialog, type TopicTool } from './topic-dialog';
 
 interface QuestionCardProps {
   question: ResearchQuestion;
@@ -59,51 +58,41 @@ function TopicParts({
   );
 }
 
-export function ResearchQuestionsDialog({
-  workspace,
-  initialTopic,
-  ...control
-}: WorkspaceDialogProps): ReactNode {
+const QUESTIONS_TOOL: TopicTool = {
+  title: 'Research Question Generator',
+  description: 'Name what you study, in whom and where, for the most specific questions.',
+  icon: MessageCircleQuestion,
+  submitLabel: 'Generate Research Questions',
+  emptyTitle: 'Enter a research topic to generate relevant research questions',
+  failureTitle: 'Research questions could not be generated',
+  sample: <QuestionCard question={SAMPLE_QUESTION} />,
+};
+
+export function ResearchQuestionsDialog(props: WorkspaceDialogProps): ReactNode {
   return (
-    <Dialog
-      {...control}
-      size="medium"
-      title="Research Question Generator"
-      description="Name what you study, in whom and where, for the most specific questions."
-    >
-      <TopicTool
-        workspace={workspace}
-        initialTopic={initialTopic}
-        icon={MessageCircleQuestion}
-        submitLabel="Generate Research Questions"
-        emptyTitle="Enter a research topic to generate relevant research questions"
-        failureTitle="Research questions could not be generated"
-        sample={<QuestionCard question={SAMPLE_QUESTION} />}
-        search={(topic, sourceDocuments, signal) =>
-          callApi(
-            researchQuestionsContract,
-            { topic, count: DEFAULT_RESULT_COUNT, sourceDocuments },
-            signal,
-          )
-        }
-        summarizeResult={({ questions }) => formatQuantity(questions.length, 'question')}
-        renderResult={({ questions, topicParts }) => (
-          <>
-            <TopicParts {...topicParts} />
-            {questions.map((question) => (
-              <QuestionCard
-                key={question.id}
-                question={question}
-                actions={
-                  <InsertButton
-                    onInsert={() => workspace.insertHtml(buildQuestionBlock(question))}
-                  />
-                }
-              />
-            ))}
-          </>
-        )}
-      />
-    </Dialog>
+    <TopicDialog
+      {...props}
+      tool={QUESTIONS_TOOL}
+      search={(request, signal) =>
+        callApi(researchQuestionsContract, { ...request, count: DEFAULT_RESULT_COUNT }, signal)
+      }
+      summarizeResult={({ questions }) => formatQuantity(questions.length, 'question')}
+      renderResult={({ questions, topicParts }) => (
+        <>
+          <TopicParts {...topicParts} />
+          {questions.map((question) => (
+            <QuestionCard
+              key={question.id}
+              question={question}
+              actions={
+                <InsertButton
+                  onInsert={() => props.workspace.insertHtml(buildQuestionBlock(question))}
+                />
+              }
+            />
+          ))}
+        </>
+      )}
+    />
   );
 }

@@ -1,7 +1,7 @@
 import type { LucideIcon } from 'lucide-react';
 import { useId, type ReactNode } from 'react';
+import { PrimaryActionButton } from '@/components/co-writer/dialogs/primary-action-button';
 import { MySourcesButton } from '@/components/tool/my-sources-button';
-import { Button } from '@/components/ui/button';
 import { TextField } from '@/components/ui/input';
 import { Select } from '@/components/ui/select';
 import { collapseWhitespace } from '@/lib/bibliography/csl';
@@ -67,15 +67,14 @@ export function TopicForm({
         {children}
       </form>
       <div className="flex flex-wrap justify-between gap-2 max-sm:*:grow">
-        <Button
+        <PrimaryActionButton
           type="submit"
           form={formId}
-          variant="primary"
           disabled={isPending || !topicSchema.safeParse(topic).success}
         >
           <Icon />
           {submitLabel}
-        </Button>
+        </PrimaryActionButton>
         <MySourcesButton />
       </div>
     </div>

@@ -23,6 +23,7 @@ import { Select } from '@/components/ui/select';
 import { CITATION_STYLES } from '@/lib/contracts/citation';
 import { listLabeledOptions } from './options';
 import { CommandButton, RibbonGroup } from './ribbon-controls';
+import { SendToMenu } from './send-to-menu';
 import { useInsertCommands } from './use-insert-commands';
 
 const ZOOM_OPTIONS = [75, 90, 100, 110, 125, 150].map((percentage) => ({
@@ -97,6 +98,7 @@ export function ReviewTab(): ReactNode {
             run={() => runTool(tool)}
           />
         ))}
+        <SendToMenu />
       </RibbonGroup>
       <RibbonGroup label="Document">
         <CommandButton
@@ -115,7 +117,7 @@ export function ReviewTab(): ReactNode {
         <Select
           label="Document language"
           labelPosition="hidden"
-          className="mr-1 w-52"
+          className="mr-1 w-58 sm:w-52"
           value={properties.language}
           options={LANGUAGE_OPTIONS}
           onValueChange={(language) => session.updateProperties({ language })}

@@ -1,5 +1,9 @@
+import { useSearchParams } from 'next/navigation';
 import { useState, useSyncExternalStore, type ReactNode } from 'react';
-import { openDocument } from '@/components/co-writer/documents/document-library';
+import {
+  DOCUMENT_PARAMETER,
+  openDocument,
+} from '@/components/co-writer/documents/document-library';
 import { useExport } from '@/components/co-writer/export/use-export';
 import { useWorkspace } from '@/components/co-writer/workspace-context';
 import { FailureNotice } from '@/components/tool/failure-notice';
@@ -7,7 +11,7 @@ import { Button } from '@/components/ui/button';
 import { Notice } from '@/components/ui/notice';
 
 export function DocumentNotices(): ReactNode {
-  const { session, citationFormatting } = useWorkspace();
+  const { session, properties, citationFormatting } = useWorkspace();
   const { exportDocument } = useExport();
   const hasSaveFailed = useSyncExternalStore(
     session.subscribe,
@@ -15,6 +19,9 @@ export function DocumentNotices(): ReactNode {
   );
   const originalId = useSyncExternalStore(session.subscribe, session.getOriginalId);
   const [dismissedId, setDismissedId] = useState<string>();
+  // The router takes the copy's address in a transition. A return to the original's address before
+  // that commits is no change to the router, so the original would not open.
+  const isAddressCurrent = useSearchParams().get(DOCUMENT_PARAMETER) === properties.id;
 
   return (
     <div className="grid grid-cols-1 gap-2 border-b bg-surface p-2 empty:hidden">
@@ -29,10 +36,10 @@ export function DocumentNotices(): ReactNode {
           }
         >
           Browser storage is full or turned off. Export your document before you close this tab, or
-          delete old ones in File, Open.
+          delete old ones in File, Open. Saving resumes by itself when there is room.
         </Notice>
       )}
-      {originalId !== undefined && originalId !== dismissedId && (
+      {originalId !== undefined && originalId !== dismissedId && isAddressCurrent && (
         <div role="alert">
           <Notice
             tone="warning"

@@ -1,9 +1,12 @@
 import { useEditorState } from '@blocknote/react';
+import { TextSelect } from 'lucide-react';
 import type { Node } from 'prosemirror-model';
 import { useMemo, type ReactNode } from 'react';
 import { revealRange } from '@/components/co-writer/editor/commands';
+import type { DocumentRange } from '@/components/co-writer/editor/document-text';
 import { useSettledDocument } from '@/components/co-writer/editor/use-settled-document';
 import { useWorkspace } from '@/components/co-writer/workspace-context';
+import { IconButton } from '@/components/ui/button';
 import { cn } from '@/lib/client/class-names';
 
 const LEVEL_CLASS_NAMES = ['pl-2 font-medium', 'pl-4', 'pl-7', 'pl-9', 'pl-11', 'pl-13'];
@@ -26,6 +29,14 @@ function listHeadings(document: Node): Heading[] {
   return headings;
 }
 
+/** A section runs from its heading to the next heading of the same or a higher rank. */
+function locateSection(document: Node, headingIndex: number): DocumentRange | undefined {
+  const [heading, ...laterHeadings] = listHeadings(document).slice(headingIndex);
+  if (!heading) return undefined;
+  const next = laterHeadings.find(({ level }) => level <= heading.level);
+  return { from: heading.position, to: next ? next.position - 1 : document.content.size };
+}
+
 export function OutlinePanel(): ReactNode {
   const { editor, view } = useWorkspace();
   const document = useSettledDocument(editor);
@@ -38,11 +49,11 @@ export function OutlinePanel(): ReactNode {
       ),
   });
 
-  function revealHeading(index: number): void {
-    const position = listHeadings(editor.prosemirrorState.doc)[index]?.position;
-    if (position === undefined) return;
+  function revealSection(index: number, { isSelected }: { isSelected: boolean }): void {
+    const range = locateSection(editor.prosemirrorState.doc, index);
+    if (!range) return;
     view.setSheetPanel(undefined);
-    revealRange(editor, { from: position, to: position });
+    revealRange(editor, isSelected ? range : { from: range.from, to: range.from });
     editor.focus();
   }
 
@@ -52,20 +63,33 @@ export function OutlinePanel(): ReactNode {
   return (
     <nav aria-label="Headings" className="-mx-2 grid grid-cols-1">
       {headings.map(({ text, level }, index) => (
-        <button
+        <div
           key={index}
-          type="button"
-          dir="auto"
-          title={text}
-          aria-current={index === activeIndex ? 'location' : undefined}
-          className={cn(
-            'truncate rounded-sm py-1.5 pr-2 text-start text-[0.8125rem] -outline-offset-2 hover:bg-muted aria-[current]:bg-primary-soft aria-[current]:text-primary',
-            LEVEL_CLASS_NAMES[level - 1],
-          )}
-          onClick={() => revealHeading(index)}
+          className="flex items-center rounded-sm hover:bg-muted has-aria-[current]:bg-primary-soft"
         >
-          {text}
-        </button>
+          <button
+            type="button"
+            dir="auto"
+            title={text}
+            aria-current={index === activeIndex ? 'location' : undefined}
+            className={cn(
+              'min-w-0 grow truncate rounded-sm py-1.5 pr-2 text-start text-[0.8125rem] -outline-offset-2 aria-[current]:text-primary',
+              LEVEL_CLASS_NAMES[level - 1],
+            )}
+            onClick={() => revealSection(index, { isSelected: false })}
+          >
+            {text}
+          </button>
+          {index === activeIndex && (
+            <IconButton
+              label="Select this section"
+              className="size-7 rounded-sm text-primary -outline-offset-2"
+              onClick={() => revealSection(index, { isSelected: true })}
+            >
+              <TextSelect />
+            </IconButton>
+          )}
+        </div>
       ))}
     </nav>
   );

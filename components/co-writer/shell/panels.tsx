@@ -1,34 +1,20 @@
-import { BookMarked, ListTree, Plus, Sparkles, X, type LucideIcon } from 'lucide-react';
+import { BookMarked, ListTree, Sparkles, X, type LucideIcon } from 'lucide-react';
+import dynamic from 'next/dynamic';
 import { Dialog } from 'radix-ui';
 import type { ComponentType, ReactNode } from 'react';
 import { AssistantPanel } from '@/components/co-writer/assistant/assistant-panel';
-import { CITATION_TOOL } from '@/components/co-writer/assistant/tools';
-import { SavedCitationList } from '@/components/co-writer/citations/saved-citation-list';
 import { CommandIconButton } from '@/components/co-writer/ribbon/ribbon-controls';
 import { useWorkspace } from '@/components/co-writer/workspace-context';
+import { LoadingState } from '@/components/tool/pane-states';
 import { Button, IconButton } from '@/components/ui/button';
 import { cn } from '@/lib/client/class-names';
 import { OutlinePanel } from './outline-panel';
 import type { PanelId } from './use-workspace-view';
 
-function CitationsPanel(): ReactNode {
-  const { editor, view, openDialog } = useWorkspace();
-
-  function returnToText(): void {
-    view.setSheetPanel(undefined);
-    editor.focus();
-  }
-
-  return (
-    <div className="grid grid-cols-1 gap-2">
-      <Button variant="tinted" onClick={() => openDialog(CITATION_TOOL.action)}>
-        <Plus />
-        Cite a new source
-      </Button>
-      <SavedCitationList onCited={returnToText} />
-    </div>
-  );
-}
+const CitationsPanel = dynamic(
+  async () => (await import('@/components/co-writer/citations/citations-panel')).CitationsPanel,
+  { loading: () => <LoadingState label="Loading your citations..." /> },
+);
 
 const PANELS: Record<PanelId, { title: string; icon: LucideIcon; Content: ComponentType }> = {
   assistant: { title: 'AI Assistant', icon: Sparkles, Content: AssistantPanel },

@@ -1,5 +1,6 @@
 import { useState } from 'react';
 import * as z from 'zod/mini';
+import type { Editor } from '@/components/co-writer/editor/schema';
 import { useMediaQuery } from '@/hooks/use-media-query';
 import { useStoredState } from '@/hooks/use-stored-state';
 import { createStore } from '@/lib/client/storage/store';
@@ -40,7 +41,7 @@ export interface WorkspaceView {
   setIsFocusMode: (isFocusMode: boolean) => void;
 }
 
-export function useWorkspaceView(): WorkspaceView {
+export function useWorkspaceView(editor: Editor): WorkspaceView {
   const [settings, setSettings] = useStoredState(settingsStore, 'co-writer', DEFAULT_SETTINGS);
   const isDesktop = useMediaQuery('(min-width: 64rem)');
   const isWide = useMediaQuery('(min-width: 80rem)');
@@ -75,6 +76,10 @@ export function useWorkspaceView(): WorkspaceView {
     isFindOpen,
     setIsFindOpen,
     isFocusMode,
-    setIsFocusMode,
+    setIsFocusMode(isOn) {
+      // The control that had the focus is about to be hidden.
+      if (isOn !== isFocusMode) editor.focus();
+      setIsFocusMode(isOn);
+    },
   };
 }

@@ -20,6 +20,7 @@ export function WorkspaceLayout(): ReactNode {
 
   return (
     <div
+      data-focus-mode={isFocusMode}
       className={cn(
         'flex flex-col bg-background',
         isFocusMode

@@ -1,11 +1,13 @@
 import { FileSpreadsheet, X } from 'lucide-react';
 import type { ReactNode } from 'react';
+import { PrimaryActionButton } from '@/components/co-writer/dialogs/primary-action-button';
 import { Button, IconButton, Spinner } from '@/components/ui/button';
 import { BYTES_PER_MEGABYTE } from '@/lib/contracts/limits';
 import type { Datasets } from './use-datasets';
 
 export function FileList({ datasets, isBusy }: { datasets: Datasets; isBusy: boolean }): ReactNode {
   if (datasets.files.length === 0) return null;
+  const AnalyzeButton = datasets.files.length === 1 ? PrimaryActionButton : Button;
   return (
     <ul aria-label="Uploaded datasets" className="divide-y rounded-md border">
       {datasets.files.map((file) => {
@@ -19,7 +21,7 @@ export function FileList({ datasets, isBusy }: { datasets: Datasets; isBusy: boo
                 {(file.size / BYTES_PER_MEGABYTE).toFixed(2)} MB
               </span>
             </p>
-            <Button
+            <AnalyzeButton
               size="small"
               variant={datasets.outcome || datasets.files.length > 1 ? 'outline' : 'primary'}
               aria-label={isAnalyzing ? undefined : `Analyze ${file.name}`}
@@ -28,7 +30,7 @@ export function FileList({ datasets, isBusy }: { datasets: Datasets; isBusy: boo
             >
               {isAnalyzing && <Spinner />}
               {isAnalyzing ? 'Analyzing...' : 'Analyze'}
-            </Button>
+            </AnalyzeButton>
             <IconButton
               label={`Remove ${file.name}`}
               disabled={isBusy}
