@@ -1,4 +1,5 @@
 /** The steps that a single check and a batch share. They run on the main thread. */
+import { LRUCache } from 'lru-cache';
 import { getLanguageName } from '@/lib/contracts/languages';
 import type { PlagiarismResult } from '@/lib/contracts/plagiarism-check';
 import { mapSequentially, type TaskRunner } from '@/lib/server/worker/task-runner';
@@ -17,6 +18,8 @@ const TEXT_SHARE_PER_SOURCE = 0.05;
 
 /** This many documents of a batch are in progress, so that library queries and tasks overlap. */
 const CONCURRENT_DOCUMENT_COUNT = 4;
+/** In bytes of tokens, for one request. */
+const MAX_WORK_CACHE_SIZE = 20_000_000;
 
 export interface TaskContext {
   runTask: TaskRunner<typeof plagiarismTasks>;
@@ -104,6 +107,34 @@ export async function tokenizeCandidates(
     });
   });
   return groups.flat();
+}
+
+/** Identifies a library work with the parts of it that were retrieved. */
+function createWorkKey({ details, parts }: Candidate): string {
+  return [details.id, ...parts.map(({ start, text }) => `${start}+${text.length}`)].join(' ');
+}
+
+/** Returns a tokenizer for one request. Similar documents retrieve the same works, so it has a cache. */
+export function createWorkTokenizer(
+  context: TaskContext,
+  languages: string[],
+): (works: readonly Candidate[]) => Promise<TokenizedCandidate[]> {
+  const cache = new LRUCache<string, PackedTokens>({
+    maxSize: MAX_WORK_CACHE_SIZE,
+    sizeCalculation: ({ values }) => Math.max(1, values.byteLength),
+  });
+  return async (works) => {
+    const tokensByKey = new Map(works.map(createWorkKey).map((key) => [key, cache.get(key)]));
+    const newWorks = works.filter((work) => !tokensByKey.get(createWorkKey(work)));
+    for (const work of await tokenizeCandidates(context, newWorks, languages)) {
+      tokensByKey.set(createWorkKey(work), work.tokens);
+      cache.set(createWorkKey(work), work.tokens);
+    }
+    return works.flatMap((work) => {
+      const tokens = tokensByKey.get(createWorkKey(work));
+      return tokens ? [{ ...work, tokens }] : [];
+    });
+  };
 }
 
 /** Aligns a text with each of `candidates`. */

@@ -2,7 +2,7 @@
  * A bigram is two consecutive content words, and is identified by the index of the first. A batch
  * compares up to 39,800 pairs of texts, so bigrams are kept in typed arrays and not as objects.
  */
-import { CONTENT_WORD, getValue, type TextPair, type Tokens } from './tokens';
+import { CONTENT_WORD, EXCLUDED_WORD, getValue, type TextPair, type Tokens } from './tokens';
 
 /** The word indexes of a bigram of the text, and those of the same two words in the source. */
 export interface Seed {
@@ -27,6 +27,8 @@ interface BigramIndex {
 
 /** A bigram that the source repeats more often gives one seed, which keeps the count linear. */
 const MAX_OCCURRENCE_COUNT = 4;
+/** In words. A run of equal words has seeds only this near its ends, which grow into the whole run. */
+const RUN_EDGE_LENGTH = 25;
 
 /** Returns the index of the first content word after `index`, or else the word count. */
 function findNextContentWord({ kinds }: Tokens, index: number): number {
@@ -121,6 +123,17 @@ function findNextOccurrence(
   return occurrences[low < end ? low : start] ?? 0;
 }
 
+/** Returns the index in the text at which the equal, scored words from the two indexes end. */
+function findRunEnd({ text, source }: TextPair, index: number, sourceIndex: number): number {
+  const diagonal = sourceIndex - index;
+  const maxEnd = Math.min(text.terms.length, source.terms.length - diagonal);
+  for (let end = index; end < maxEnd; end++) {
+    if (text.terms[end] !== source.terms[end + diagonal]) return end;
+    if (text.kinds[end] === EXCLUDED_WORD) return end;
+  }
+  return maxEnd;
+}
+
 /** Adds no seed when the two bigrams have the same key but not the same words. */
 function addSeed(
   seeds: Seed[],
@@ -144,12 +157,19 @@ export function findSeeds(pair: TextPair, bigramIndex: BigramIndex): Seed[] {
   const bigrams = listTextBigrams(bigramIndex, sharedGroupIds);
   const seeds: Seed[] = [];
   let nextOccurrence = -1;
+  let runStart = 0;
+  let runEnd = 0;
   for (let index = 0; index < bigrams.length; index++) {
     const bigram = getValue(bigrams, index);
+    if (bigram > runStart + RUN_EDGE_LENGTH && bigram < runEnd - RUN_EDGE_LENGTH) continue;
     const groupId = getValue(groupIds, bigram);
     const start = getValue(occurrenceStarts, groupId);
     const end = start + getValue(occurrenceCounts, groupId);
     nextOccurrence = findNextOccurrence(occurrences, start, end, nextOccurrence);
+    if (end - start === 1 && bigram >= runEnd) {
+      runStart = bigram;
+      runEnd = findRunEnd(pair, bigram, nextOccurrence);
+    }
     if (end - start > MAX_OCCURRENCE_COUNT) addSeed(seeds, pair, bigram, nextOccurrence);
     else {
       for (let offset = start; offset < end; offset++) {

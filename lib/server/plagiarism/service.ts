@@ -16,6 +16,7 @@ import { startStopwatch } from '@/lib/server/stopwatch';
 import { createDocumentCandidate } from './candidates';
 import {
   compareText,
+  createWorkTokenizer,
   mapInGroups,
   prepareTexts,
   tokenizeCandidates,
@@ -70,6 +71,7 @@ async function compareDocuments(
   });
   const sources = listSourcesWithText(options).map(createDocumentCandidate);
   const sourceCandidates = await tokenizeCandidates(context, sources, languages);
+  const tokenizeWorks = createWorkTokenizer(context, languages);
   const listing = documents.length > 1 ? BATCH_LISTING : CHECK_LISTING;
 
   return mapInGroups(entries, async ({ document, submittedText }) => {
@@ -80,7 +82,7 @@ async function compareDocuments(
     const candidates = [
       ...otherEntries.map((other) => other.candidate),
       ...sourceCandidates,
-      ...(await tokenizeCandidates(context, works, languages)),
+      ...(await tokenizeWorks(works)),
     ];
     return { document, ...(await compareText(context, submittedText, candidates, listing)) };
   });
