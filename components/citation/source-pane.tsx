@@ -101,6 +101,13 @@ export function SourcePane({ form, styleId, onBulkImport }: SourcePaneProps): Re
             </div>
           )}
           <div className="flex flex-wrap items-center justify-between gap-2">
+            <Button
+              variant="ghost"
+              disabled={!hasTypedText(draft) && !draft.baseItem}
+              onClick={() => form.replaceDraft(createEmptyDraft(draft.sourceType))}
+            >
+              {isEditing ? 'Cancel editing' : 'Clear form'}
+            </Button>
             <RunButton
               icon={Quote}
               label={isEditing ? 'Save changes' : 'Generate Citation'}
@@ -109,13 +116,6 @@ export function SourcePane({ form, styleId, onBulkImport }: SourcePaneProps): Re
               disabled={!hasAuthor || getFieldText(draft, 'title') === ''}
               onRun={() => form.generateCitation()}
             />
-            <Button
-              variant="ghost"
-              disabled={!hasTypedText(draft) && !draft.baseItem}
-              onClick={() => form.replaceDraft(createEmptyDraft(draft.sourceType))}
-            >
-              {isEditing ? 'Cancel editing' : 'Clear form'}
-            </Button>
           </div>
         </div>
       </Pane>

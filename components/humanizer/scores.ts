@@ -37,7 +37,7 @@ export function listScores(
     {
       label: 'AI Detection Before',
       value: formatScore(aiDetectionBefore),
-      hint: 'Your original text',
+      hint: 'The original text',
     },
     { label: 'AI Detection After', value: formatScore(aiDetectionAfter), hint: 'The rewrite' },
   ];

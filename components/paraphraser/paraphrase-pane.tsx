@@ -8,7 +8,6 @@ import { ResultPane } from '@/components/tool/result-pane';
 import { DiffControls, UnchangedNotice } from '@/components/tool/rewrite-parts';
 import { formatQuantity } from '@/lib/client/format';
 import { applyEdits } from '@/lib/text/edits';
-import { buildReport } from './statistics';
 import { SynonymOptions } from './synonym-options';
 import type { ParaphraseState } from './use-paraphrase';
 
@@ -29,7 +28,7 @@ export function ParaphrasePane({
       <ReportButton
         isIconOnly
         fileName="paraphrasing-report.txt"
-        buildReport={() => buildReport(paraphrase)}
+        buildReport={async () => (await import('./statistics')).buildReport(paraphrase)}
       />
     </>
   );

@@ -1,6 +1,7 @@
 'use client';
 
 import { Repeat2 } from 'lucide-react';
+import dynamic from 'next/dynamic';
 import type { ReactNode } from 'react';
 import { toast } from 'sonner';
 import { InputPane } from '@/components/tool/input-pane';
@@ -26,10 +27,14 @@ import { overlapsAnySpan } from '@/lib/text/span';
 import { findWordOccurrences } from '@/lib/text/word-replacement';
 import { FrozenWords } from './frozen-words';
 import { EXAMPLE_TEXT, MODE_OPTIONS, PREMIUM_BENEFITS } from './page-copy';
-import { ParaphraseDetails } from './paraphrase-details';
 import { ParaphrasePane } from './paraphrase-pane';
 import { DEFAULT_SETTINGS, settingsStore } from './paraphraser-state';
 import { useParaphrase } from './use-paraphrase';
+
+const ParaphraseDetails = dynamic(
+  async () => (await import('./paraphrase-details')).ParaphraseDetails,
+  { ssr: false },
+);
 
 const LANGUAGE_OPTIONS = listRewriteLanguageOptions(PARAPHRASE_LANGUAGES);
 

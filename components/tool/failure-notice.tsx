@@ -63,7 +63,7 @@ export function FailureNotice({
   children,
 }: FailureNoticeProps): ReactNode {
   const retryButton = (
-    <Button size="small" className="text-foreground" onClick={onRetry}>
+    <Button size="small" className="ml-6.5 text-foreground" onClick={onRetry}>
       <RotateCw />
       Retry
     </Button>

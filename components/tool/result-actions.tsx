@@ -23,13 +23,13 @@ export function CopyButton({
 
 interface ReportButtonProps {
   fileName: string;
-  buildReport: () => string;
+  buildReport: () => string | Promise<string>;
   isIconOnly?: boolean;
 }
 
 export function ReportButton({ fileName, buildReport, isIconOnly }: ReportButtonProps): ReactNode {
-  function downloadReport(): void {
-    downloadFile(fileName, buildReport());
+  async function downloadReport(): Promise<void> {
+    downloadFile(fileName, await buildReport());
     toast.success('Report downloaded!');
   }
 

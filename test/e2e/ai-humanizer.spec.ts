@@ -1,5 +1,5 @@
 import { EXAMPLE_TEXT } from '@/components/humanizer/page-copy';
-import { getButton, openTool, readClipboard, uploadFiles } from './support/actions';
+import { getButton, getToast, openTool, readClipboard, uploadFiles } from './support/actions';
 import { expect, test } from './support/fixtures';
 
 const getInput = (page) => page.getByRole('textbox', { name: 'Original Text' });
@@ -45,6 +45,12 @@ test('scores a rewrite', async ({ page }) => {
     const { text } = (await request).postDataJSON();
     await getButton(page, 'Copy humanized text').click();
     await expect.poll(() => readClipboard(page)).toBe(text);
+  });
+
+  await test.step('reports a failure to measure it', async () => {
+    await page.route('**/api/ai-detect', (route) => route.fulfill({ status: 503 }));
+    await getButton(page, 'Revert').first().click();
+    await expect(getToast(page, 'The scores could not be updated')).toBeVisible();
   });
 });
 

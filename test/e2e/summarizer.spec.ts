@@ -51,6 +51,15 @@ test('follows the mode and the keywords', async ({ page }) => {
     await summarizeExample(page);
     await expect(getSummaryPane(page).locator('span[tabindex]')).toHaveText([/elms/]);
   });
+
+  await test.step('sends a bullet summary to the co-writer as a list', async () => {
+    await getButton(page, /^Bullet Points/).click();
+    await summarizeExample(page);
+    await getButton(page, 'Co-write').click();
+    await expect(page.locator('[data-content-type="bulletListItem"]').first()).toHaveText(
+      /^Street trees/,
+    );
+  });
 });
 
 test('offers each action on a summary', async ({ page }) => {

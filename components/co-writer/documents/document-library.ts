@@ -15,6 +15,7 @@ export const DOCUMENT_PARAMETER = 'document';
 export const TEMPLATES_PARAMETER = 'templates';
 export const DEFAULT_TITLE = 'Untitled document';
 
+const BULLET_PREFIX = '• ';
 const LAST_OPENED_KEY = 'co-writer-last-opened';
 const lastOpenedStore = createStore('settings', z.string());
 
@@ -68,16 +69,24 @@ export function rememberDocument(documentId: string): Promise<boolean> {
   return lastOpenedStore.setValue(LAST_OPENED_KEY, documentId);
 }
 
+function convertParagraphToBlock(paragraph: string): StoredDocument['blocks'][number] {
+  const content = paragraph.replaceAll(/\r?\n/g, ' ');
+  return content.startsWith(BULLET_PREFIX)
+    ? { type: 'bulletListItem', content: content.slice(BULLET_PREFIX.length) }
+    : { type: 'paragraph', content };
+}
+
 function createOfferedDocument({ text, styledParagraphs }: OfferedText): Promise<StoredDocument> {
-  const contents =
-    styledParagraphs?.map((runs) =>
-      runs.map((run) => ({
+  const blocks =
+    styledParagraphs?.map((runs) => ({
+      type: 'paragraph',
+      content: runs.map((run) => ({
         type: 'text',
         text: run.text,
         styles: run.isItalic ? { italic: true } : {},
       })),
-    ) ?? segmentParagraphs(text).map((span) => sliceSpan(text, span).replaceAll(/\r?\n/g, ' '));
-  return createDocument({ blocks: contents.map((content) => ({ type: 'paragraph', content })) });
+    })) ?? segmentParagraphs(text).map((span) => convertParagraphToBlock(sliceSpan(text, span)));
+  return createDocument({ blocks });
 }
 
 async function selectDocument(requestedId: string | null): Promise<StoredDocument> {
