@@ -18,7 +18,6 @@ import { UpgradeAction } from '@/components/tool/upgrade-dialog';
 import { Badge } from '@/components/ui/badge';
 import { Button } from '@/components/ui/button';
 import { Checkbox } from '@/components/ui/checkbox';
-import { Notice } from '@/components/ui/notice';
 import type { BatchRow } from '@/hooks/use-batch';
 import { useOfferedFiles } from '@/hooks/use-offered-files';
 import { useRequest } from '@/hooks/use-request';
@@ -172,6 +171,7 @@ export function DetectorPage(): ReactNode {
               </span>
             )
           }
+          isOutdated={detection !== null && detection.text !== input.text}
           pendingLabel={isPending && 'Analyzing your text…'}
           announcement={detection && `Result: ${VERDICTS[detection.result.classification].label}.`}
           emptyState={
@@ -189,9 +189,6 @@ export function DetectorPage(): ReactNode {
             >
               <SampleDetection />
             </FailureNotice>
-          )}
-          {detection && detection.text !== input.text && (
-            <Notice tone="primary">This result is about an earlier text.</Notice>
           )}
           {detection && (
             <ResultDetails result={detection.result} showDetails={settings.showDetails} />

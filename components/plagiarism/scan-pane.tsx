@@ -34,6 +34,7 @@ export function ScanPane({
           </span>
         )
       }
+      isOutdated={scan !== null && scan.text !== inputText}
       pendingLabel={isPending && 'Comparing your text with the sources…'}
       announcement={
         scan &&
@@ -55,9 +56,6 @@ export function ScanPane({
         >
           {!hasNoSource && <SampleScan />}
         </FailureNotice>
-      )}
-      {scan && scan.text !== inputText && (
-        <Notice tone="primary">This result is about an earlier text.</Notice>
       )}
       {scan && <ScanSummary scan={scan} />}
     </ResultPane>
