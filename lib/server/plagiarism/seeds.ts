@@ -15,6 +15,8 @@ export interface Seed {
 /** The bigrams of a submitted text. Those with the same key form a group. */
 interface BigramIndex {
   groupIdsByKey: Map<number, number>;
+  /** 1 at the low bits of each key. It spares most bigrams of a source the slower map lookup. */
+  keyFilter: Uint8Array;
   /** By group id. */
   groupBigrams: number[][];
   /** By bigram. */
@@ -29,6 +31,7 @@ interface BigramIndex {
 const MAX_OCCURRENCE_COUNT = 4;
 /** In words. A run of equal words has seeds only this near its ends, which grow into the whole run. */
 const RUN_EDGE_LENGTH = 25;
+const KEY_FILTER_MASK = 0x7fff;
 
 /** Returns the index of the first content word after `index`, or else the word count. */
 function findNextContentWord({ kinds }: Tokens, index: number): number {
@@ -51,17 +54,19 @@ function visitBigrams(tokens: Tokens, visitBigram: (bigram: number, key: number)
 
 export function indexBigrams(text: Tokens): BigramIndex {
   const groupIdsByKey = new Map<number, number>();
+  const keyFilter = new Uint8Array(KEY_FILTER_MASK + 1);
   const groupBigrams: number[][] = [];
   const groupIds = new Int32Array(text.terms.length);
   visitBigrams(text, (bigram, key) => {
     const groupId = groupIdsByKey.get(key) ?? groupBigrams.length;
     groupIdsByKey.set(key, groupId);
+    keyFilter[key & KEY_FILTER_MASK] = 1;
     (groupBigrams[groupId] ??= []).push(bigram);
     groupIds[bigram] = groupId;
   });
   const occurrenceStarts = new Int32Array(groupBigrams.length);
   const occurrenceCounts = new Int32Array(groupBigrams.length);
-  return { groupIdsByKey, groupBigrams, groupIds, occurrenceStarts, occurrenceCounts };
+  return { groupIdsByKey, keyFilter, groupBigrams, groupIds, occurrenceStarts, occurrenceCounts };
 }
 
 /**
@@ -69,13 +74,14 @@ export function indexBigrams(text: Tokens): BigramIndex {
  * counting sort), and writes the range of each of `sharedGroupIds` to `bigramIndex`.
  */
 function sortOccurrences(
-  { groupIdsByKey, occurrenceStarts, occurrenceCounts }: BigramIndex,
+  { groupIdsByKey, keyFilter, occurrenceStarts, occurrenceCounts }: BigramIndex,
   source: Tokens,
 ): { occurrences: number[]; sharedGroupIds: number[] } {
   const bigrams: number[] = [];
   const bigramGroupIds: number[] = [];
   const sharedGroupIds: number[] = [];
   visitBigrams(source, (bigram, key) => {
+    if (keyFilter[key & KEY_FILTER_MASK] === 0) return;
     const groupId = groupIdsByKey.get(key);
     if (groupId === undefined) return;
     bigrams.push(bigram);
