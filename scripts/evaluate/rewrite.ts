@@ -6,6 +6,7 @@ import {
   type ParaphraseMode,
   type ParaphraseResponse,
 } from '@/lib/contracts/paraphrase';
+import type { RewriteEdit } from '@/lib/contracts/rewrite';
 import { synonymsContract } from '@/lib/contracts/synonyms';
 import { createGrammarService } from '@/lib/server/grammar/service';
 import { grammarTasks } from '@/lib/server/grammar/tasks';
@@ -40,7 +41,7 @@ interface DocumentRow {
 }
 
 const DOCUMENT_STRIDE = 12;
-const SLIDER_LEVELS = [0, 25, 50, 75, 100];
+const OTHER_SLIDER_LEVELS = [0, 25, 75, 100];
 const NUMBER = /\d+(?:[.,]\d+)*/g;
 const NEGATION = /\b(?:not|no|never|cannot|neither|nor|none)\b|n['’]t\b/gi;
 
@@ -148,19 +149,57 @@ async function evaluateStandardMode(texts: readonly string[]): Promise<Measureme
   });
 }
 
-async function evaluateMode(
-  texts: readonly string[],
-  mode: ParaphraseMode,
-  level: number,
-): Promise<Measurement[]> {
-  const results = await mapSequentially(texts, (text) => paraphrase(text, mode, level));
-  return toMeasurements(`${mode} at ${level}`, {
+/** Returns for each mode the largest percentage of its edits that one other mode also makes. */
+function computeSharedEditPercentages(
+  resultsByMode: readonly { edits: RewriteEdit[] }[][],
+): number[] {
+  const editKeysByMode = resultsByMode.map(
+    (results) =>
+      new Set(
+        results.flatMap(({ edits }, textIndex) =>
+          edits.map(({ start, replacement }) => `${textIndex}:${start}:${replacement}`),
+        ),
+      ),
+  );
+  return editKeysByMode.map((editKeys, modeIndex) =>
+    Math.max(
+      ...editKeysByMode
+        .toSpliced(modeIndex, 1)
+        .map((otherKeys) => computePercentage([...editKeys].map((key) => otherKeys.has(key)))),
+    ),
+  );
+}
+
+function measureResults(results: readonly ParaphraseResponse[]): Record<string, number> {
+  return {
     'words changed %': computeChangedWordPercentage(results),
     'length in words %': computeMean(
       results.map((result) => (100 * countWords(result.paraphrased)) / result.wordCount),
     ),
     'reading ease gained': computeMean(results.map((result) => result.readabilityImprovement ?? 0)),
-  });
+  };
+}
+
+async function evaluateLevel(
+  texts: readonly string[],
+  mode: ParaphraseMode,
+  level: number,
+): Promise<Measurement[]> {
+  const results = await mapSequentially(texts, (text) => paraphrase(text, mode, level));
+  return toMeasurements(`${mode} at ${level}`, measureResults(results));
+}
+
+async function evaluateModes(texts: readonly string[]): Promise<Measurement[]> {
+  const resultsByMode = await mapSequentially(PARAPHRASE_MODES, (mode) =>
+    mapSequentially(texts, (text) => paraphrase(text, mode)),
+  );
+  const sharedPercentages = computeSharedEditPercentages(resultsByMode);
+  return PARAPHRASE_MODES.flatMap((mode, modeIndex) =>
+    toMeasurements(`${mode} at 50`, {
+      ...measureResults(resultsByMode[modeIndex] ?? []),
+      'edits shared with the closest mode %': sharedPercentages[modeIndex] ?? 0,
+    }),
+  );
 }
 
 async function evaluateHumanizer(texts: readonly string[]): Promise<Measurement[]> {
@@ -172,24 +211,13 @@ async function evaluateHumanizer(texts: readonly string[]): Promise<Measurement[
       ),
     ),
   );
-  const editKeysByMode = resultsByMode.map(
-    (results) =>
-      new Set(
-        results.flatMap(({ edits }, textIndex) =>
-          edits.map(({ start, replacement }) => `${textIndex}:${start}:${replacement}`),
-        ),
-      ),
-  );
+  const sharedPercentages = computeSharedEditPercentages(resultsByMode);
   return HUMANIZE_MODES.flatMap((humanizationMode, modeIndex) => {
     const results = resultsByMode[modeIndex] ?? [];
-    const editKeys = [...(editKeysByMode[modeIndex] ?? [])];
-    const sharedPercentages = editKeysByMode
-      .toSpliced(modeIndex, 1)
-      .map((otherKeys) => computePercentage(editKeys.map((key) => otherKeys.has(key))));
     return toMeasurements(`humanizer ${humanizationMode} at 50`, {
       'mean score before': computeMean(results.flatMap((result) => result.aiDetectionBefore ?? [])),
       'mean score after': computeMean(results.flatMap((result) => result.aiDetectionAfter ?? [])),
-      'edits shared with the closest mode %': Math.max(...sharedPercentages),
+      'edits shared with the closest mode %': sharedPercentages[modeIndex] ?? 0,
     });
   });
 }
@@ -199,14 +227,18 @@ export const evaluate: Evaluation = async (dataDirectory) => {
     (_, index) => index % DOCUMENT_STRIDE === 0,
   );
   const texts = documents.map((document) => document.text);
-  const otherModes = PARAPHRASE_MODES.filter((mode) => mode !== 'standard');
+
   return [
     await evaluateSynonyms(dataDirectory, 'rewrite/synonyms'),
     await evaluateSynonyms(dataDirectory, 'rewrite/synonyms-extra'),
     await evaluateSimplification(dataDirectory),
     await evaluateStandardMode(texts),
-    ...(await mapSequentially(SLIDER_LEVELS, (level) => evaluateMode(texts, 'standard', level))),
-    ...(await mapSequentially(otherModes, (mode) => evaluateMode(texts, mode, 50))),
+    ...(await mapSequentially(OTHER_SLIDER_LEVELS, (level) =>
+      evaluateLevel(texts, 'standard', level),
+    )),
+    await evaluateModes(texts),
+    await evaluateLevel(texts, 'shorten', 100),
+    await evaluateLevel(texts, 'expand', 100),
     await evaluateHumanizer(
       documents.filter((document) => document.label === 'ai').map((document) => document.text),
     ),

@@ -45,10 +45,11 @@ const rateNeutral: Style = (substitution) => {
   return register === 'formal' ? 2 : 4;
 };
 
-/** Accepts all but casual wording and the longest expansions. */
+/** Accepts all but casual or simplified wording and the longest expansions. */
 const rateBroad: Style = (substitution) =>
   Number(
     substitution.register !== 'casual' &&
+      substitution.category !== 'plain' &&
       getWordGain(substitution) <= 3 &&
       !rewordsNegation(substitution),
   );
@@ -60,22 +61,33 @@ const rateFluent: Style = (substitution) => {
   return plainnessGain > 1 ? 2 : 0;
 };
 
+function lowersFormality(substitution: Substitution): boolean {
+  const { category, register } = substitution;
+  const isColorful = register === 'casual' || register === 'vivid';
+  return (
+    isColorful ||
+    category === 'terse' ||
+    isLossy(substitution) ||
+    getFormalityGain(substitution) < 0
+  );
+}
+
 const rateFormal: Style = (substitution) => {
-  const { category, register, plainnessGain } = substitution;
+  const { category, plainnessGain } = substitution;
   if (category === 'casual-pair') return 9;
-  if (register === 'casual' || register === 'vivid' || getFormalityGain(substitution) < 0) return 0;
-  if (category === 'terse' || isLossy(substitution)) return 0;
+  if (lowersFormality(substitution)) return 0;
   if (getFormalityGain(substitution) > 0) return 6;
-  return plainnessGain < 0 ? 2 : 0;
+  return plainnessGain < 0 && category !== 'academic' ? 2 : 0;
 };
 
-/** Unlike `rateFormal`, prefers scholarly and concise phrasing to ceremonious words. */
+/** Unlike `rateFormal`, takes scholarly and concise phrasing and leaves ceremonious words alone. */
 const rateAcademic: Style = (substitution) => {
   const { category, register, originalRegister, plainnessGain } = substitution;
-
-  const isScholarly = category === 'academic' ? plainnessGain < 0.5 : category === 'wordy';
-  if (register === 'neutral' && isScholarly) return 7;
-  return originalRegister === 'casual' ? rateFormal(substitution) : rateFormal(substitution) / 3;
+  if (category === 'casual-pair' || originalRegister === 'casual') return rateFormal(substitution);
+  if (lowersFormality(substitution) || register === 'formal') return 0;
+  if (category === 'wordy') return 7;
+  if (plainnessGain >= 0.5 || category === 'connective') return 0;
+  return category === 'academic' ? 7 : 2;
 };
 
 const ratePlain: Style = (substitution) => {
@@ -94,7 +106,8 @@ const rateSimple: Style = (substitution) => {
 
 const rateCasual: Style = (substitution) => {
   if (substitution.category === 'filler' || substitution.originalRegister === 'casual') return 0;
-  return substitution.register === 'casual' ? 12 : ratePlain(substitution);
+  if (substitution.register === 'casual') return 12;
+  return substitution.plainnessGain > 0.8 ? ratePlain(substitution) : 0;
 };
 
 const rateVivid: Style = (substitution) => {
@@ -125,21 +138,20 @@ const rateLively: Style = (substitution) => {
   return isLivelier ? rateVivid(substitution) : 0;
 };
 
-/** Accepts only what is clearly plainer or more casual. */
-const rateConversational: Style = (substitution) =>
-  substitution.register === 'casual' || substitution.plainnessGain > 0.8
-    ? rateCasual(substitution)
-    : 0;
-
 /** Accepts only what is clearly shorter. */
 const rateConcise: Style = (substitution) =>
-  getWordGain(substitution) < 0 || substitution.originalRegister === 'formal'
+  substitution.category !== 'plain' &&
+  (getWordGain(substitution) < 0 || getLengthGain(substitution) < -3)
     ? rateShorter(substitution)
     : 0;
 
+/** Accepts a neutral synonym unless it is much rarer, as the words of machine text often are. */
+const rateFamiliar: Style = (substitution) =>
+  substitution.plainnessGain > -1 ? rateNeutral(substitution) : 0;
+
 /** Accepts neutral and plain wording alike, so that the preset's `preferredRank` decides. */
 const rateVaried: Style = (substitution) =>
-  substitution.register !== 'formal' && rateSimple(substitution) + rateNeutral(substitution) > 0
+  substitution.register !== 'formal' && rateSimple(substitution) + rateFamiliar(substitution) > 0
     ? 3
     : 0;
 
@@ -165,8 +177,8 @@ export const STYLES = {
   vivid: rateVivid,
   longer: rateLonger,
   shorter: rateShorter,
-  conversational: createHumanizingStyle(rateConversational),
-  synonymous: createHumanizingStyle(rateNeutral),
+  conversational: createHumanizingStyle(rateCasual),
+  synonymous: createHumanizingStyle(rateFamiliar),
   lively: createHumanizingStyle(rateLively),
   concise: createHumanizingStyle(rateConcise),
   varied: createHumanizingStyle(rateVaried),

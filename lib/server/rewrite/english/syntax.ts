@@ -117,7 +117,7 @@ export function findSubjectEnd(tokens: Tokens, startIndex: number): number | und
   const isGerund = startIndex === 0 && hasVerbForm(first, 'gerund');
   let end = findNounPhraseEnd(tokens, isGerund ? 1 : startIndex);
   while (end !== undefined) {
-    if (tokens[end]?.text === '(' && tokens[end + 2]?.text === ')') end += 3;
+    if (tokens[end]?.text === '(') end = (findWord(tokens, end, ')') ?? end - 1) + 1;
     const nextStart = findAttachedPhraseStart(tokens, end);
     const nextEnd = nextStart && findNounPhraseEnd(tokens, nextStart);
     if (!nextEnd) break;

@@ -37,6 +37,9 @@ export const WORD_CLASS_BY_TAG: Partial<Record<PartOfSpeech, WordClass>> = {
 const MIN_KEY_NOUN_COUNT = 2;
 const KEY_NOUN_COUNT_PER_INTENSITY = 6;
 
+/** Words that share this many first letters, as "subtle" and "subtlety" do, sound like a repetition. */
+const MAX_STEM_LENGTH = 6;
+
 function getTermKey(tokens: Tokens, index: number): string {
   return `${tokens[index]?.lemma} ${tokens[index + 1]?.lemma}`;
 }
@@ -123,12 +126,14 @@ function proposeRow(
     const longestWord = substituteLemma
       .split(' ')
       .reduce((longest, word) => (word.length > longest.length ? word : longest));
-    const stem = longestWord.replace(/(?<=.{4})(?:e|ly|y)$/, '');
+    const stem = longestWord.replace(/(?<=.{4})(?:e|ly|y)$/, '').slice(0, MAX_STEM_LENGTH);
     const isRepeated = tokens.some(
       (other) =>
         other !== token &&
         (stem.length > 3
-          ? [other.lemma, other.lower].some((word) => word.startsWith(stem))
+          ? other.lower.startsWith(stem) ||
+            other.lemma.startsWith(stem) ||
+            `${other.lemma}ing` === longestWord
           : other.lemma === stem),
     );
     if (

@@ -117,6 +117,8 @@ function readVerbUsage(tokens: Tokens, index: number): WordUsage {
   const auxiliary = findAuxiliary(tokens, index);
   const modified = tokens[skipAdverbs(tokens, index - 1, -1)];
   const isNonFinite = hasVerbForm(token, 'gerund', 'participle');
+  const isPreposition =
+    hasTag(previous, 'ADP') || isWord(previous, 'for', 'of', 'in', 'by', 'with');
   const isNominal =
     (isInGroup(modified, 'determiner') &&
       !isWord(modified, 'this', 'that', 'these', 'which', 'all', 'both', 'each')) ||
@@ -124,8 +126,12 @@ function readVerbUsage(tokens: Tokens, index: number): WordUsage {
     (isWord(previous, 'and', 'or') && hasTag(tokens[index - 2], 'ADJ') && isNoun(next)) ||
     isWord(previous, 'very', 'more', 'most', 'well', '-', '/') ||
     (hasTag(previous, 'PART') && isWord(previous, "'s")) ||
-    (hasTag(previous, 'ADP') && !isWord(previous, 'to') && !hasVerbForm(token, 'gerund')) ||
-    (isNonFinite && hasTag(previous, 'VERB') && !auxiliary && isNoun(next)) ||
+    (isPreposition && !isWord(previous, 'to') && !hasVerbForm(token, 'gerund')) ||
+    (isNonFinite &&
+      hasTag(previous, 'VERB') &&
+      !auxiliary &&
+      hasTag(next, 'NOUN', 'PROPN', 'ADJ')) ||
+    (hasVerbForm(token, 'participle') && isWord(previous, ',') && hasTag(next, 'NOUN')) ||
     (hasVerbForm(token, 'gerund') &&
       (isWord(next, 'of') || (isNoun(previous) && !isInGroup(next, 'determiner'))));
   // "Changing markets" are markets that change, as often as not.

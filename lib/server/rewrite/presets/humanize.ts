@@ -70,6 +70,13 @@ export const HUMANIZE_PRESETS: Record<HumanizeMode, Preset> = {
         'frontClause',
         'frontPhrase',
         'frontMeans',
+        'frontSpeaker',
+        'frontConnective',
+        'postponeConcession',
+        'splitAtContrast',
+        'extraposeSubject',
+        'embedParticiple',
+        'subordinateAction',
       ],
     ],
     localTransformations: [

@@ -18,7 +18,7 @@ export const PARAPHRASE_PRESETS: Record<ParaphraseMode, Preset> = {
     mergeStyle: 'conjunction',
     intensityRange: [0, 1],
     requiredCategories: [],
-    sentencePasses: [[...REARRANGEMENTS, 'flattenCorrelative', 'splitAtContrast', ...SPLITS]],
+    sentencePasses: [[...REARRANGEMENTS, 'splitAtContrast', ...SPLITS]],
     highIntensityPasses: [['depersonalizeMethod', ...ALL_SPLITS]],
     localTransformations: [...VARIATIONS, 'expandContraction'],
   },
@@ -147,7 +147,13 @@ export const PARAPHRASE_PRESETS: Record<ParaphraseMode, Preset> = {
       ['omitComment'],
     ],
     highIntensityPasses: [['omitExamples'], ['omitAside'], ['omitSecondAdjective']],
-    localTransformations: [...REDUCTIONS, 'omitRepeatedSubject', 'useParticiple', 'omitEmphasis'],
+    localTransformations: [
+      ...REDUCTIONS,
+      'omitRepeatedSubject',
+      'useParticiple',
+      'omitEmphasis',
+      'omitAlso',
+    ],
     informalTransformations: ['contract'],
   },
   casual: {

@@ -101,6 +101,7 @@ export const REORDERINGS: LocalTransformationName[] = [
   'preposeAdverb',
   'postponeAdverb',
   'swapPhrases',
+  'swapLastItems',
 ];
 
 export const VARIATIONS: LocalTransformationName[] = [

@@ -23,7 +23,16 @@ import { hasTag, isInGroup, isWord } from '@/lib/server/rewrite/english/word-gro
 /** `index` may be -1 or `tokens.length`, which stand for the two ends of the sentence. */
 export type Feature = (tokens: Tokens, index: number) => boolean;
 
+const MIN_VERB_SHARE = 0.5;
 const MIN_ADJECTIVE_SHARE = 0.6;
+
+/** Actions are listed in the order in which they happen, as in "formation and evolution". */
+export function namesAction(token: Token): boolean {
+  return (
+    /(?:ing|[st]ion|ment|al|ure|sis|th)s?$/.test(token.lower) ||
+    getWordClassShare(token.lemma, 'verb') > MIN_VERB_SHARE
+  );
+}
 
 function isCountSingular(token: Token | undefined): boolean {
   return !!token && !isPlural(token) && getCountability(token.lemma) === 'countable';
@@ -68,10 +77,13 @@ export const FEATURES: Record<string, Feature> = {
   ),
   finite: mayBeFiniteVerb,
   active: isActiveVerb,
-  main: (tokens, index) => findSentenceVerb(tokens) === index,
   plural(tokens, index) {
     const token = tokens[index];
     return token !== undefined && isPlural(token);
+  },
+  action(tokens, index) {
+    const token = tokens[index];
+    return token !== undefined && namesAction(token);
   },
   mass: (tokens, index) =>
     hasTag(tokens[index], 'NOUN') && getCountability(tokens[index]?.lemma ?? '') === 'uncountable',

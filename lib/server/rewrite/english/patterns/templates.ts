@@ -10,6 +10,7 @@ import {
 import {
   findNounPhraseEnd,
   findSentenceVerb,
+  hasVerbForm,
   isPastTense,
   isPlural,
   joinLowercase,
@@ -91,6 +92,8 @@ function inflectTemplateVerb(
   if (lemma && subject) return conjugateVerb(sentence, lemma, subject);
   const index = match.elementMatches.find(({ element }) => element.isInflected)?.startIndex ?? -1;
   const verb = tokens[index];
+  // "Consisting of" does not become "being made up of".
+  if (lemma === 'be' && verb?.lemma !== 'be' && hasVerbForm(verb, 'gerund')) return undefined;
   return (
     lemma &&
     verb &&
@@ -169,7 +172,10 @@ export function fillTemplate(
   const cleanText = text
     .replaceAll(TEMPLATE_ARTICLE, (_, word: string) => `${getIndefiniteArticle(word)} ${word}`)
     .replaceAll(/ +(?=[ ,.]|'s |$)|^ +/g, '');
-  const edit = dropsName ? undefined : createReplacement(sentence, match, cleanText);
+  // The plural that "'" follows may be replaced by one that needs "'s".
+  const precedesApostrophe = match.tokens[match.endIndex]?.lower === "'";
+  const edit =
+    dropsName || precedesApostrophe ? undefined : createReplacement(sentence, match, cleanText);
   return (
     edit && {
       edit,

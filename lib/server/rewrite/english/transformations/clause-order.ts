@@ -157,9 +157,9 @@ export const postponeConcession: Transformation = {
     const verbIndex = findClauseVerb(clause, 0);
     if (verbIndex === undefined || (isWord(tokens[0], 'while') && !isConcessiveWhile(clause)))
       return [];
-    const hasContrast = findWord(tokens, 1, 'but', 'also', 'still', 'however', 'may', 'might');
-    if (hasContrast !== undefined || isWord(clause[0], 'it') || !isFlatClause(mainClause))
-      return [];
+    const hasContrast =
+      findWord(tokens, 1, 'but', 'also', 'still', 'however', 'may', 'might') !== undefined;
+    if (hasContrast || isWord(clause[0], 'it') || !isFlatClause(mainClause)) return [];
     const subjectEnd = findSubjectEnd(clause, 0) ?? 0;
     const pronoun = findCoreferentPronoun(clause.slice(0, subjectEnd), mainClause);
     if (!keepsReferences(mainClause.slice(pronoun ? 1 : 0), clause)) return [];

@@ -1,7 +1,7 @@
 import { getIndefiniteArticle } from '@/lib/server/nlp/articles';
-import type { Token } from '@/lib/server/nlp/tagger';
 import { getWordClassShare } from '@/lib/server/nlp/word-classes';
 import { isInsideTerm } from '@/lib/server/rewrite/english/collocations';
+import { namesAction } from '@/lib/server/rewrite/english/patterns/features';
 import { sliceTokens } from '@/lib/server/rewrite/english/sentence';
 import {
   findClauseVerb,
@@ -26,14 +26,6 @@ function arePairedAdjectives(tokens: Tokens, index: number): boolean {
     return isWord(next, '.', ';') || (isWord(previous, 'both') && isNoun(next));
   const opensPhrase = isWord(previous, 'a', 'an', 'the', 'its', 'their') || hasTag(previous, 'ADP');
   return opensPhrase && hasTag(next, 'NOUN') && !isInsideTerm(tokens, index + 3);
-}
-
-/** Actions are listed in the order in which they happen, as in "formation and evolution". */
-function namesAction(token: Token): boolean {
-  return (
-    /(?:ing|[st]ion|ment|al|ure|sis|th)s?$/.test(token.lower) ||
-    getWordClassShare(token.lemma, 'verb') > MIN_CLASS_SHARE
-  );
 }
 
 function arePairedNouns(tokens: Tokens, index: number): boolean {

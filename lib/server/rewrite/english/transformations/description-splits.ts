@@ -1,13 +1,15 @@
 import type { Token } from '@/lib/server/nlp/tagger';
-import { sliceTokens } from '@/lib/server/rewrite/english/sentence';
+import { sliceTokens, type Sentence } from '@/lib/server/rewrite/english/sentence';
 import {
   findClauseVerb,
   findNounPhraseEnd,
+  findSubjectEnd,
   findWord,
   hasVerbForm,
   isPastTense,
   isPlural,
   mayBeFiniteVerb,
+  skipAdverbs,
 } from '@/lib/server/rewrite/english/syntax';
 import { hasTag, isInGroup, isWord } from '@/lib/server/rewrite/english/word-groups';
 import { capitalizeFirstLetter } from '@/lib/text/letter-case';
@@ -16,17 +18,34 @@ import { getStatementTokens, replaceTokens, type Transformation } from './transf
 
 // These split off a phrase that describes the subject, as definitions and biographies have.
 
-/** Returns "is" or "was" in the number of `head`, when the participle's meaning shows the tense. */
+const MAX_NAME_LENGTH = 3;
+
+/** Returns "is" or "was" , when the participle's meaning shows the tense. */
 function chooseCopula(
   participle: Token | undefined,
   mainVerb: Token | undefined,
-  isPluralSubject: boolean,
 ): string | undefined {
   if (!hasVerbForm(participle, 'participle') && participle?.lower !== 'founded') return undefined;
   if (!isInGroup(participle, 'making-verb', 'placing-verb')) return undefined;
   const isPast = isPastTense(mainVerb) || !isInGroup(participle, 'placing-verb');
-  const [present, past] = isPluralSubject ? ['are', 'were'] : ['is', 'was'];
-  return isPast ? past : present;
+  return isPast ? 'was' : 'is';
+}
+
+/** Returns the words that stand for the subject of a definition whose head noun is `head`. */
+function referToDefinedSubject(
+  sentence: Sentence,
+  head: Token | undefined,
+  link: Token | undefined,
+): string | undefined {
+  if (isWord(link, 'who') || isInGroup(head, 'person-noun')) {
+    const nameEnd = findNounPhraseEnd(sentence.tokens, 0) ?? 0;
+    const name = sentence.tokens.slice(0, nameEnd);
+    const isName = name.length <= MAX_NAME_LENGTH && name.every((token) => hasTag(token, 'PROPN'));
+    return isName ? sliceTokens(sentence, 0, nameEnd) : undefined;
+  }
+  const isThing =
+    isInGroup(head, 'text-noun') || isWord(link, 'which') || isInGroup(link, 'making-verb');
+  return isThing && head && !isPlural(head) ? 'it' : undefined;
 }
 
 export const splitDefinition: Transformation = {
@@ -34,25 +53,37 @@ export const splitDefinition: Transformation = {
   transform(sentence) {
     const { tokens } = sentence;
     const verbIndex = findClauseVerb(tokens, 0) ?? 0;
-    const end = findNounPhraseEnd(tokens, verbIndex + 1);
+    const headEnd = findNounPhraseEnd(tokens, verbIndex + 1);
     const isDefinition =
-      isWord(tokens[verbIndex], 'be') &&
-      isWord(tokens[verbIndex + 1], 'a', 'an') &&
-      (hasTag(tokens[verbIndex - 1], 'PROPN') || isWord(tokens[0], 'the'));
-    if (!isDefinition || end === undefined || !isInGroup(tokens[end - 1], 'text-noun')) return [];
+      /^(?:is|was)$/.test(tokens[verbIndex]?.text ?? '') &&
+      isWord(tokens[verbIndex + 1], 'a', 'an', 'the') &&
+      (hasTag(tokens[0], 'PROPN') || isWord(tokens[0], 'the', 'it'));
+    if (!isDefinition || headEnd === undefined) return [];
+    // After a comma, a participle describes the subject even when other nouns come between.
+    const phraseEnd = findSubjectEnd(tokens, verbIndex + 1) ?? headEnd;
+    const isDistant =
+      isWord(tokens[phraseEnd], ',') &&
+      isInGroup(tokens[phraseEnd + 1], 'making-verb', 'placing-verb');
+    const end = isDistant ? phraseEnd : headEnd;
     const index = isWord(tokens[end], ',') ? end + 1 : end;
-    if (isWord(tokens[index], 'that', 'which'))
-      return mayBeFiniteVerb(tokens, index + 1) ? splitAt(sentence, end, index + 1, 'it') : [];
-    const copula = chooseCopula(tokens[index], tokens[verbIndex], false);
+    const head = tokens[headEnd - 1];
+    const subject = referToDefinedSubject(sentence, head, tokens[index]);
+    // "The first film that won the prize" needs its clause, and so does "a thing that".
+    const isRestricted = isWord(tokens[verbIndex + 1], 'the') && index === end;
+    if (!subject || isRestricted || isInGroup(head, 'clause-noun', 'infinitive-noun')) return [];
+    if (isWord(tokens[index], 'that', 'which', 'who')) {
+      const hasVerb = mayBeFiniteVerb(tokens, skipAdverbs(tokens, index + 1));
+      return hasVerb ? splitAt(sentence, end, index + 1, subject) : [];
+    }
+    const copula = chooseCopula(tokens[index], tokens[verbIndex]);
     const hasOtherVerb = tokens
       .slice(index + 1)
       .some(
-        (token, offset) =>
-          isWord(token, 'that', 'which', 'starring') ||
-          isInGroup(tokens[index + 1 + offset], 'finite-auxiliary'),
+        (token) =>
+          isWord(token, 'that', 'which', 'who', 'starring') || isInGroup(token, 'finite-auxiliary'),
       );
     return copula && !hasOtherVerb && hasTag(tokens[index + 1], 'ADP')
-      ? splitAt(sentence, end, index + 1, `it ${copula} ${tokens[index]?.text}`)
+      ? splitAt(sentence, end, index + 1, `${subject} ${copula} ${tokens[index]?.text}`)
       : [];
   },
 };

@@ -48,6 +48,7 @@ import {
   replaceDashes,
 } from './function-words';
 import {
+  omitAlso,
   omitAside,
   omitComment,
   omitEmphasis,
@@ -85,7 +86,13 @@ import {
   removeExistential,
   usePassiveVoice,
 } from './voice';
-import { expandPossessive, swapModifiers, swapPhrases, useNamePossessive } from './word-order';
+import {
+  expandPossessive,
+  swapLastItems,
+  swapModifiers,
+  swapPhrases,
+  useNamePossessive,
+} from './word-order';
 
 /** These rearrange a sentence, so one pass applies at most one of them to it. */
 export const SENTENCE_TRANSFORMATIONS = {
@@ -182,6 +189,8 @@ export const LOCAL_TRANSFORMATIONS = {
   useNamePossessive,
   expandPossessive,
   omitEmphasis,
+  omitAlso,
+  swapLastItems,
 };
 
 export type SentenceTransformationName = keyof typeof SENTENCE_TRANSFORMATIONS;

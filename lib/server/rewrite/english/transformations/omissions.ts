@@ -1,6 +1,6 @@
 import { createPatternTransformation } from './transformation';
 
-// These leave out detail, unlike every other transformation. None drops a name or a number.
+// These leave out emphasis or detail, so only Shorten mode uses them. None drops a name or a number.
 
 const PLAIN_WORD = ':lowercase&!NUM|@negation';
 const LIST_WORD = ':lowercase|,&NOUN|ADJ|DET|CCONJ|of|,';
@@ -72,3 +72,13 @@ export const omitEmphasis = createPatternTransformation('Leaves out a word of em
   template: '',
   notEarlier: '@negation',
 });
+
+export const omitAlso = createPatternTransformation(
+  'Leaves out an "also" that the sentence does not need.',
+  {
+    pattern: 'NOUN|PROPN|AUX|@subject-pronoun [also] VERB&:active',
+    template: '',
+    notEarlier: 'and|but|while|although|not|only|just',
+    notLater: '?',
+  },
+);

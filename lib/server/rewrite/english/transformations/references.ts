@@ -31,9 +31,16 @@ function mayReferTo(tokens: Tokens, index: number, otherPart: Tokens): boolean {
   if (isWord(token, 'this') && isInGroup(tokens[index + 1], 'study-noun')) return false;
   const forms = findPronounForms(token);
   if (!forms) return true;
-  if (isWord(otherPart[0], ...forms)) return false;
-  if (isPersonalPronoun(token))
-    return otherPart.some((other) => hasTag(other, 'PROPN') || isInGroup(other, 'person-noun'));
+  if (otherPart[0]?.lower === forms[0]) return false;
+  if (isPersonalPronoun(token)) {
+    // Any noun subject may be a person, since the group lists only the common ones.
+    return otherPart.some(
+      (other) =>
+        hasTag(other, 'PROPN') ||
+        isInGroup(other, 'person-noun') ||
+        (isNoun(other) && !isInGroup(otherPart[0], 'subject-pronoun')),
+    );
+  }
   return (
     forms[0] === 'it' ||
     otherPart.some((other) => hasTag(other, 'PROPN', 'CCONJ') || (isNoun(other) && isPlural(other)))

@@ -35,7 +35,7 @@ function canSplitAt({ tokens }: Sentence, index: number): boolean {
     .filter((token) => !token.isOpaque)
     .map((token) => token.text)
     .join('');
-  const isInsideMarks = /\([^)]*$|[:—–*_"“[]/.test(marks);
+  const isInsideMarks = /[(:—–*_"“[]/.test(marks.replaceAll(/\([^()]*\)/g, ''));
   return (
     !isInsideMarks &&
     index >= MIN_PART_LENGTH &&
@@ -87,6 +87,17 @@ export const splitClauses: Transformation = {
           continue;
         return splitAt(sentence, index, index + 2, next.text);
       }
+      const precedesPronoun =
+        token.text === 'and' &&
+        isWord(next, 'he', 'she', 'they', 'it', 'we') &&
+        hasTag(tokens[index - 1], 'NOUN', 'PROPN', 'NUM');
+      if (
+        precedesPronoun &&
+        next &&
+        findOpenMainClause(tokens, index) &&
+        findClauseVerb(tokens, index + 1) !== undefined
+      )
+        return splitAt(sentence, index, index + 2, next.text);
       const subject = tokens[index + 2];
       if (!isWord(token, ',') || !isWord(next, 'and', 'but', 'so', 'yet') || !next || !subject)
         continue;
@@ -212,6 +223,14 @@ export const splitPredicates: Transformation = {
         (hasVerbForm(verb, 'third-person') &&
           hasVerbForm(secondVerb, 'third-person') &&
           isInGroup(tokens[skipAdverbs(tokens, andIndex + 1) + 1], 'determiner')));
+    // In "was designed by Berg and built by Ruiz", the second participle needs the auxiliary.
+    const sharesPassive =
+      isWord(verb, 'be') &&
+      hasVerbForm(tokens[verbIndex + 1], 'participle') &&
+      isInGroup(secondVerb, 'making-verb') &&
+      isWord(tokens[andIndex + 2], 'by');
+    if (sharesPassive && isWord(tokens[andIndex], 'and'))
+      return splitAt(sentence, index, andIndex + 1, `${subject} ${verb?.text}`);
     if (!hasOwnAuxiliary && !sharesTense) return [];
     if (isWord(tokens[andIndex], 'and')) return splitAt(sentence, index, andIndex + 1, subject);
     const repeatsOpening = start === 0 && sentence.text.startsWith(subject);

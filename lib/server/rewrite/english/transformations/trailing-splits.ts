@@ -4,7 +4,6 @@ import {
   findNounPhraseEnd,
   findWord,
   hasVerbForm,
-  isNoun,
   isPastTense,
   isPlural,
   mayBeFiniteVerb,
@@ -42,13 +41,16 @@ function findName(sentence: Sentence, end: number): string | undefined {
   const { tokens } = sentence;
   const start = tokens.slice(0, end).findLastIndex((token) => !hasTag(token, 'PROPN')) + 1;
   const previous = tokens[start - 1];
-  const isFree = hasTag(previous, 'VERB') || isWord(previous, 'by', 'with', 'to');
+  const isFree =
+    hasTag(previous, 'VERB') ||
+    isInGroup(previous, 'person-noun') ||
+    isWord(previous, 'by', 'with', 'to');
   return isFree && end - start === 2 ? sliceTokens(sentence, start, end) : undefined;
 }
 
 function chooseDemonstrative(tokens: Tokens, comma: number, verbIndex: number): string | undefined {
   const [noun, verb] = [tokens[comma - 1], tokens[verbIndex]];
-  if (!noun || !verb || !isNoun(noun)) return undefined;
+  if (!noun || !verb || !hasTag(noun, 'NOUN')) return undefined;
   if (isWord(verb, 'be', 'have') && /^(?:are|were|have)$/.test(verb.lower)) return 'these';
   if (verb.lower === 'was' || hasVerbForm(verb, 'third-person')) return 'this';
   if (hasVerbForm(verb, 'base') && !hasVerbForm(verb, 'past') && isPlural(noun)) return 'these';
@@ -139,7 +141,8 @@ export const splitAtContrast: Transformation = {
     if (comma === undefined || findClauseVerb(tokens, comma + 2) === undefined) return [];
     const clause = tokens.slice(0, comma);
     const isCorrelated =
-      hasNegation(clause) || findWord(tokens, 0, 'however', 'sorry', 'also', 'may', 'would');
+      hasNegation(clause) ||
+      findWord(tokens, 0, 'however', 'sorry', 'also', 'may', 'would') !== undefined;
     if (isCorrelated || tokens[comma + 2]?.isOpaque) return [];
     if (isWord(tokens[comma + 1], 'but')) return splitAt(sentence, comma, comma + 2, 'however,');
     return runsToEnd(tokens, comma + 1) && !isInGroup(tokens[comma + 2], 'personal-pronoun')

@@ -83,3 +83,20 @@ export const expandPossessive = createPatternTransformation('Uses "of" instead o
     "^|ADP|VERB&!of [d=the|their|these|our? o=NOUN&:plural&:lowercase&!@time-noun '|'s a=ADJ&!own? n=NOUN&@attribute-noun|@personal-attribute] :phrase-end",
   template: 'the $a $n of $d $o',
 });
+
+const ITEM_MODIFIER = `ADJ|NOUN&${MODIFIER}`;
+/** A noun that names no action, since actions are listed in the order in which they happen. */
+const ITEM_HEAD = `${PLAIN_NOUN}&!:action|:term`;
+
+export const swapLastItems = createPatternTransformation(
+  'Lists the items in another order.',
+  // A lone singular before a compound may share its head, as in "cost and time limits".
+  ...[
+    `[a=${ITEM_MODIFIER}* b=${ITEM_HEAD}&:plural j=,? and c=${ITEM_MODIFIER}* d=${ITEM_HEAD}&:plural]`,
+    `[a=${ITEM_MODIFIER}* b=${ITEM_HEAD} j=,? and c=ADJ&${MODIFIER}? d=${ITEM_HEAD}]`,
+  ].map((items) => ({
+    pattern: `NOUN , ${items} $`,
+    template: '$c $d$j and $a $b',
+    notEarlier: `${ORDER_WORD}|~stage|~step|~phase|order|NUM`,
+  })),
+);

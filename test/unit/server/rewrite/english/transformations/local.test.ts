@@ -153,6 +153,16 @@ describeExamples(LOCAL_TRANSFORMATIONS, {
     'The law protects the rights of workers.',
     "The law protects workers' own rights.",
   ],
+  swapLastItems: [
+    'The fund supports schools, rural libraries, and museums.',
+    'The fund supports schools, museums, and rural libraries.',
+    'The plan covers design, construction, and inspection.',
+  ],
+  omitAlso: [
+    'The filter also removes dust.',
+    'The filter removes dust.',
+    'It is also known as a sieve.',
+  ],
   omitEmphasis: [
     'They toured the magnificent palace.',
     'They toured the palace.',
