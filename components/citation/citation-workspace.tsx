@@ -1,4 +1,4 @@
-import type { ReactNode } from 'react';
+import { useState, type ReactNode } from 'react';
 import { useStoreValue } from '@/hooks/use-store-query';
 import { cn } from '@/lib/client/class-names';
 import {
@@ -29,7 +29,11 @@ export function CitationWorkspace({
   const { styleId, isListVisible } = settings;
   const showList = (): void => onSettingsChange({ isListVisible: true });
   const citations = useStoreValue(citationStore, CITATION_LIST_KEY);
-  const form = useSourceForm(styleId, showList);
+  const [savedCount, setSavedCount] = useState(0);
+  const form = useSourceForm(styleId, () => {
+    setSavedCount((count) => count + 1);
+    showList();
+  });
   const bulkImport = useBulkImport(showList);
   if (citations === undefined || !form.isLoaded) return <LoadingNotice />;
 
@@ -40,7 +44,12 @@ export function CitationWorkspace({
         onValueChange={(nextId) => onSettingsChange({ styleId: nextId })}
       />
       <div className={cn('grid grid-cols-1 gap-4', isListVisible && 'lg:grid-cols-2')}>
-        <SourcePane form={form} styleId={styleId} onBulkImport={bulkImport.startImport} />
+        <SourcePane
+          form={form}
+          savedCount={savedCount}
+          styleId={styleId}
+          onBulkImport={bulkImport.startImport}
+        />
         {isListVisible && (
           <CitationList
             citations={citations ?? NO_CITATIONS}

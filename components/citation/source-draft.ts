@@ -64,7 +64,7 @@ const EXTRA_VARIABLE_LABELS = {
   URL: 'URL',
 } satisfies Partial<Record<keyof CslItem, string>>;
 
-export interface ExtraDetail {
+interface ExtraDetail {
   variable: keyof typeof EXTRA_VARIABLE_LABELS;
   label: string;
   text: string;

@@ -24,6 +24,7 @@ import type { SourceFormState } from './use-source-form';
 const FULL = 'col-span-full';
 const HALF = 'col-span-6';
 const THIRD = 'col-span-3 sm:col-span-4';
+const WIDE_THIRD = 'col-span-6 sm:col-span-4';
 const SIXTH = 'col-span-2';
 
 const FIELD_LAYOUTS: Record<FieldId, { className: string; placeholder?: string }> = {
@@ -39,12 +40,12 @@ const FIELD_LAYOUTS: Record<FieldId, { className: string; placeholder?: string }
   issue: { className: SIXTH },
   pages: { className: SIXTH },
   year: { className: THIRD, placeholder: 'e.g. 2024' },
-  date: { className: THIRD, placeholder: 'e.g. 9 May 2024' },
-  accessDate: { className: THIRD },
+  date: { className: WIDE_THIRD, placeholder: 'e.g. 9 May 2024' },
+  accessDate: { className: WIDE_THIRD },
   medium: { className: HALF, placeholder: 'e.g. Photograph' },
   source: { className: HALF, placeholder: 'Museum, archive or site' },
   url: { className: HALF, placeholder: 'https://' },
-  doi: { className: THIRD },
+  doi: { className: WIDE_THIRD },
   isbn: { className: 'col-span-3' },
 };
 

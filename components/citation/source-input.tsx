@@ -1,5 +1,5 @@
 import { Sparkles } from 'lucide-react';
-import { useState, type ClipboardEvent, type FormEvent, type ReactNode } from 'react';
+import { useState, type ClipboardEvent, type FormEvent, type ReactNode, type Ref } from 'react';
 import { Button, Spinner } from '@/components/ui/button';
 import { Input } from '@/components/ui/input';
 import { Tabs, TabsContent, TabsList, TabsTrigger } from '@/components/ui/tabs';
@@ -31,12 +31,17 @@ const EXAMPLE_DOI = '10.1126/science.aaa1465';
 
 interface SourceInputProps {
   filler: SourceFiller;
+  /** The field is emptied for the next source each time this changes. */
+  savedCount: number;
   onTyped: () => void;
+  ref: Ref<HTMLDivElement>;
 }
 
-export function SourceInput({ filler, onTyped }: SourceInputProps): ReactNode {
+export function SourceInput({ filler, savedCount, onTyped, ref }: SourceInputProps): ReactNode {
   const [methodId, setMethodId] = useState('url');
-  const [text, setText] = useState('');
+  const [entry, setEntry] = useState({ text: '', savedCount });
+  const text = entry.savedCount === savedCount ? entry.text : '';
+  const setText = (nextText: string): void => setEntry({ text: nextText, savedCount });
 
   function handleSubmit(event: FormEvent, invalidMessage: string): void {
     event.preventDefault();
@@ -58,7 +63,7 @@ export function SourceInput({ filler, onTyped }: SourceInputProps): ReactNode {
   }
 
   return (
-    <Tabs value={methodId} onValueChange={setMethodId} className="grid grid-cols-1 gap-3">
+    <Tabs ref={ref} value={methodId} onValueChange={setMethodId} className="grid grid-cols-1 gap-3">
       <TabsList aria-label="Source input method" className="flex-wrap">
         {Object.entries(IDENTIFIER_METHODS).map(([id, { label }]) => (
           <TabsTrigger key={id} value={id} className="max-sm:px-1.5">

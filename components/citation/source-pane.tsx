@@ -1,5 +1,5 @@
 import { Quote } from 'lucide-react';
-import type { ReactNode } from 'react';
+import { useRef, type ReactNode } from 'react';
 import { DropZone } from '@/components/tool/drop-zone';
 import { Pane } from '@/components/tool/pane';
 import { RunButton } from '@/components/tool/run-button';
@@ -7,6 +7,7 @@ import { UploadButton } from '@/components/tool/upload-button';
 import { Button } from '@/components/ui/button';
 import { Notice } from '@/components/ui/notice';
 import { canReadMetadata, METADATA_EXTENSIONS } from '@/lib/bibliography/read-document-metadata';
+import { cn } from '@/lib/client/class-names';
 import type { CitationStyleId } from '@/lib/contracts/citation';
 import { isReferenceFile, REFERENCE_FILE_EXTENSIONS } from './read-references';
 import { createEmptyDraft, getFieldText, hasTypedText, listMissingFieldIds } from './source-draft';
@@ -18,16 +19,36 @@ import type { SourceFormState } from './use-source-form';
 
 interface SourcePaneProps {
   form: SourceFormState;
+  /** The number of citations that `form` has saved. */
+  savedCount: number;
   styleId: CitationStyleId;
   onBulkImport: (files: File[]) => void;
 }
 
-export function SourcePane({ form, styleId, onBulkImport }: SourcePaneProps): ReactNode {
+export function SourcePane({
+  form,
+  savedCount,
+  styleId,
+  onBulkImport,
+}: SourcePaneProps): ReactNode {
   const { draft, notice, error } = form;
   const filler = useSourceFiller(form, styleId, onBulkImport);
+  const lookupRef = useRef<HTMLDivElement>(null);
   const isEditing = draft.editedCitationId !== undefined;
   const hasAuthor =
     listMissingFieldIds(draft, ['author']).length === 0 || getFieldText(draft, 'author') !== '';
+  const isFilled = hasAuthor && getFieldText(draft, 'title') !== '';
+
+  /** In a lookup field, the shortcut first fills the form, and cites when pressed again. */
+  function runFocusedAction(): void {
+    const field = document.activeElement;
+    const isLookup =
+      field instanceof HTMLInputElement &&
+      field.value.trim() !== '' &&
+      lookupRef.current?.contains(field);
+    if (isLookup && !isFilled) field.form?.requestSubmit();
+    else form.generateCitation();
+  }
 
   function handleFiles(files: File[]): void {
     const [file] = files;
@@ -62,7 +83,12 @@ export function SourcePane({ form, styleId, onBulkImport }: SourcePaneProps): Re
     <DropZone onFilesDropped={handleFiles} className="min-w-0">
       <Pane title={isEditing ? 'Edit citation' : 'Add a source'} actions={actions}>
         <div className="grid grid-cols-1 gap-3.5 p-4">
-          <SourceInput filler={filler} onTyped={() => form.setError(undefined)} />
+          <SourceInput
+            ref={lookupRef}
+            filler={filler}
+            savedCount={savedCount}
+            onTyped={() => form.setError(undefined)}
+          />
           <div aria-live="polite" className="empty:hidden">
             {notice && (
               <Notice tone={notice.tone} title={notice.title}>
@@ -76,7 +102,13 @@ export function SourcePane({ form, styleId, onBulkImport }: SourcePaneProps): Re
           />
           <SourceForm form={form} />
         </div>
-        <div className="bottom-0 grid grid-cols-1 gap-2.5 rounded-b-lg border-t bg-surface px-4 py-2.5 lg:sticky">
+        <div
+          className={cn(
+            'bottom-0 grid grid-cols-1 gap-2.5 rounded-b-lg border-t bg-surface px-4 py-2.5 lg:sticky',
+            // On a phone, the error of a lookup would otherwise be a screen below its field.
+            error && 'sticky',
+          )}
+        >
           {error && (
             <Notice tone="danger" title="Error">
               {error}
@@ -113,8 +145,8 @@ export function SourcePane({ form, styleId, onBulkImport }: SourcePaneProps): Re
               label={isEditing ? 'Save changes' : 'Generate Citation'}
               pendingLabel="Generating..."
               isPending={form.isPending}
-              disabled={!hasAuthor || getFieldText(draft, 'title') === ''}
-              onRun={() => form.generateCitation()}
+              disabled={!isFilled}
+              onRun={runFocusedAction}
             />
           </div>
         </div>

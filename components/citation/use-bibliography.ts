@@ -6,7 +6,7 @@ import type { SavedCitation } from '@/lib/client/storage/citations';
 import { bibliographyContract, type BibliographyEntry } from '@/lib/contracts/bibliography';
 import type { CitationStyleId } from '@/lib/contracts/citation';
 
-export interface BibliographyState {
+interface BibliographyState {
   /** In the style's order. While `isCurrent` is false, they are of an earlier list or style. */
   entries: BibliographyEntry[];
   isCurrent: boolean;
