@@ -1,24 +1,3 @@
 'use client';
 
-import { TriangleAlert } from 'lucide-react';
-import Link from 'next/link';
-import type { ReactNode } from 'react';
-import { MessagePage } from '@/components/layout/message-page';
-import { Button } from '@/components/ui/button';
-
-export default function ErrorPage(): ReactNode {
-  return (
-    <MessagePage
-      icon={TriangleAlert}
-      title="Something went wrong"
-      description="This page stopped working. What you wrote is saved in this browser."
-    >
-      <Button variant="primary" onClick={() => window.location.reload()}>
-        Reload the page
-      </Button>
-      <Button asChild>
-        <Link href="/">Go to the home page</Link>
-      </Button>
-    </MessagePage>
-  );
-}
+export { ErrorMessage as default } from '@/components/layout/error-message';

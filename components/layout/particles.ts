@@ -5,14 +5,14 @@ const MAX_SPEED_PX_PER_SECOND = 12;
 const RADIUS_PX = 1.5;
 const LINK_OPACITY = 0.5;
 
-export interface Particle {
+interface Particle {
   x: number;
   y: number;
   velocityX: number;
   velocityY: number;
 }
 
-export interface Size {
+interface Size {
   width: number;
   height: number;
 }

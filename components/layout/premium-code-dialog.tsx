@@ -37,6 +37,9 @@ function PremiumCodeForm({ onUnlock }: { onUnlock: () => void }): ReactNode {
       <Button type="submit" variant="primary" disabled={code.trim() === ''}>
         Unlock
       </Button>
+      <p className="text-center text-xs text-muted-foreground">
+        No code? Upgrade to Premium on a tool’s page unlocks the same tools.
+      </p>
     </form>
   );
 }

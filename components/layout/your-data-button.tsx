@@ -1,21 +1,30 @@
 'use client';
 
 import { HardDrive } from 'lucide-react';
-import { lazy, Suspense, useState, type ReactNode } from 'react';
+import { useState, type ComponentType, type ReactNode } from 'react';
+import { toast } from 'sonner';
 import { Button, type ButtonProps } from '@/components/ui/button';
+import type { DialogControl } from '@/components/ui/dialog';
 
-const YourDataDialog = lazy(async () => ({
-  default: (await import('./your-data-dialog')).YourDataDialog,
-}));
+interface LoadedDialog {
+  Component: ComponentType<DialogControl>;
+  /** Changes with each opening, which then starts with the overview and current figures. */
+  key: number;
+}
 
 export function YourDataButton(props: ButtonProps): ReactNode {
-  // The count is the dialog's key, so each opening starts with the overview and current figures.
-  const [openCount, setOpenCount] = useState(0);
+  const [loaded, setLoaded] = useState<LoadedDialog>();
   const [isOpen, setIsOpen] = useState(false);
 
-  function openDialog(): void {
-    setOpenCount(openCount + 1);
-    setIsOpen(true);
+  // With `lazy`, a failed download would unmount the page, which may hold unsaved work.
+  async function openDialog(): Promise<void> {
+    try {
+      const { YourDataDialog } = await import('./your-data-dialog');
+      setLoaded((previous) => ({ Component: YourDataDialog, key: (previous?.key ?? 0) + 1 }));
+      setIsOpen(true);
+    } catch {
+      toast.error('The server could not be reached. Your data is unchanged.');
+    }
   }
 
   return (
@@ -24,9 +33,7 @@ export function YourDataButton(props: ButtonProps): ReactNode {
         <HardDrive />
         Your data
       </Button>
-      <Suspense>
-        {openCount > 0 && <YourDataDialog key={openCount} open={isOpen} onOpenChange={setIsOpen} />}
-      </Suspense>
+      {loaded && <loaded.Component key={loaded.key} open={isOpen} onOpenChange={setIsOpen} />}
     </>
   );
 }
