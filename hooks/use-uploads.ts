@@ -26,13 +26,15 @@ export function useUploads(onFirstText: (text: string, fileName: string) => void
   const nextId = useRef(0);
   const removedIds = useRef(new Set<number>());
 
+  function updateUploadNow(id: number, changes: Partial<Upload>): void {
+    setUploads((current) =>
+      current.map((upload) => (upload.id === id ? { ...upload, ...changes } : upload)),
+    );
+  }
+
   function updateUpload(id: number, changes: Partial<Upload>): void {
     // Transitions are batched. Rendering a list of 200 files after each one takes quadratic time.
-    startTransition(() =>
-      setUploads((current) =>
-        current.map((upload) => (upload.id === id ? { ...upload, ...changes } : upload)),
-      ),
-    );
+    startTransition(() => updateUploadNow(id, changes));
   }
 
   async function addFiles(files: File[]): Promise<void> {
@@ -54,7 +56,8 @@ export function useUploads(onFirstText: (text: string, fileName: string) => void
         toast.error(`Could not read ${file.name}`, { description: outcome.error, duration: 8000 });
         continue;
       }
-      updateUpload(id, { text: outcome.text, progress: 1 });
+      // A tool finds the name of its input's file in the list, so both change in one render.
+      (index === 0 ? updateUploadNow : updateUpload)(id, { text: outcome.text, progress: 1 });
       if (outcome.warning)
         toast.warning(file.name, { description: outcome.warning, duration: 8000 });
       if (index === 0) onFirstText(outcome.text, file.name);

@@ -135,6 +135,7 @@ export function SourcePane({
           <div className="flex flex-wrap items-center justify-between gap-2">
             <Button
               variant="ghost"
+              className="max-sm:w-full"
               disabled={!hasTypedText(draft) && !draft.baseItem}
               onClick={() => form.replaceDraft(createEmptyDraft(draft.sourceType))}
             >

@@ -53,7 +53,7 @@ export function listWordShares(shares: WordShares): (Label & { percentage: numbe
 /** The measures that need no model, which an inconclusive result has too. */
 export function listMeasures({ measures }: AiDetectResponse): Stat[] {
   return [
-    { label: 'Words a sentence', value: measures.meanSentenceLength.toFixed(1) },
+    { label: 'Words per sentence', value: measures.meanSentenceLength.toFixed(1) },
     { label: 'Length variation', value: formatPercentage(measures.sentenceLengthVariation) },
     { label: 'Word variety', value: formatPercentage(measures.vocabularyDiversity) },
     { label: 'Repeated phrases', value: formatPercentage(measures.phraseRepetition) },

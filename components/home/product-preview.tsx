@@ -1,4 +1,5 @@
 import { Check } from 'lucide-react';
+import Link from 'next/link';
 import type { ReactNode } from 'react';
 import { EditDetails } from '@/components/tool/edit-details';
 import { Pane } from '@/components/tool/pane';
@@ -16,7 +17,7 @@ const STATS = [
   { label: 'Words', value: '37' },
 ] as const;
 
-/** A picture of the Grammar Checker, made from the parts of the tool pages. */
+/** A picture of the Grammar Checker, made from the parts of the tool pages, that links to it. */
 export function ProductPreview(): ReactNode {
   const title = (
     <>
@@ -25,10 +26,10 @@ export function ProductPreview(): ReactNode {
     </>
   );
   return (
-    <div
-      role="img"
-      aria-label="The Grammar Checker underlines three issues in a paragraph and suggests a fix."
-      className="mx-auto w-full max-w-xl lg:mr-0"
+    <Link
+      href={TOOLS.grammar.path}
+      aria-label="Open the Grammar Checker, which underlines issues in a paragraph and suggests fixes"
+      className="mx-auto w-full max-w-xl rounded-lg lg:mr-0"
     >
       <div inert className="select-none">
         <Pane title={title} className="shadow-popup sm:mr-10">
@@ -59,6 +60,6 @@ export function ProductPreview(): ReactNode {
           </Button>
         </Card>
       </div>
-    </div>
+    </Link>
   );
 }

@@ -7,7 +7,7 @@ interface AutoAdvanceOptions {
   isPaused?: boolean;
 }
 
-export interface AutoAdvance {
+interface AutoAdvance {
   index: number;
   setIndex: (index: number) => void;
   /** Pauses while the element has the keyboard focus inside it. */

@@ -122,6 +122,7 @@ export function PlagiarismPage(): ReactNode {
         <LanguageSelect options={LANGUAGE_OPTIONS} settings={settings} onChange={updateSettings} />
         <Select
           label="Citation style"
+          className="max-sm:w-full"
           value={settings.citationStyle}
           options={STYLE_OPTIONS}
           onValueChange={(citationStyle) => updateSettings({ citationStyle })}
@@ -146,7 +147,7 @@ export function PlagiarismPage(): ReactNode {
           onCompare={setComparison}
         />
       )}
-      <PaneGrid className="[--pane-offset:27rem]">
+      <PaneGrid>
         <InputPane
           title="Text to scan"
           placeholder="Paste a text, or drop one file or a whole class’s essays here."

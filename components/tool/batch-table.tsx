@@ -146,7 +146,11 @@ export function BatchTable<Result>({
                   <span className={`block font-medium ${FILE_NAME_CLASS_NAME}`}>{fileName}</span>
                 </TableCell>
                 <TableCell colSpan={columns.length} className="text-danger">
-                  {error ?? <Spinner className="text-muted-foreground" />}
+                  {error ? (
+                    <p className="max-sm:max-w-32">{error}</p>
+                  ) : (
+                    <Spinner className="text-muted-foreground" />
+                  )}
                 </TableCell>
               </tr>
             ) : (

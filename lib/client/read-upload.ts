@@ -21,7 +21,7 @@ const WARNING_MESSAGES = {
 };
 
 /** The text of an uploaded file, or the reason why it has none, in the user's words. */
-export type UploadOutcome = { text: string; warning?: string } | { error: string };
+type UploadOutcome = { text: string; warning?: string } | { error: string };
 
 /** Returns the cause of a failed read in the user's words. */
 export function describeReadError(error: unknown): string {

@@ -7,7 +7,7 @@ export type PreferenceKey = 'personalTerms' | 'disabledRules';
 
 export const preferenceStore = createStore('preferences', z.array(z.string()));
 
-export interface TermAddition {
+interface TermAddition {
   addedCount: number;
   /** Terms that are too long, or that do not fit in the list. */
   rejectedCount: number;
