@@ -14,7 +14,7 @@ async function detectText(page, text) {
 
 async function analyzeBatch(page) {
   await uploadFiles(page, {
-    '=short.txt': SHORT_TEXT,
+    'short.txt': SHORT_TEXT,
     'essay.txt': EXAMPLE_TEXT,
     'tiny.txt': 'Hello.',
   });
@@ -24,29 +24,32 @@ async function analyzeBatch(page) {
 
 test.beforeEach(({ page }) => openTool(page, '/ai-detector'));
 
-test('asks for at least 10 words', async ({ page }) => {
-  await detectText(page, 'Too short.');
-  await expect(
-    getToast(page, 'Please enter at least 10 words for accurate analysis.'),
-  ).toBeVisible();
+test('handles a short text', async ({ page }) => {
+  await test.step('asks for at least 10 words', async () => {
+    await detectText(page, 'Too short.');
+    await expect(
+      getToast(page, 'Please enter at least 10 words for accurate analysis.'),
+    ).toBeVisible();
+  });
+  await test.step('gives a short text no score', async () => {
+    await detectText(page, SHORT_TEXT);
+    await expect(getResults(page)).toContainText('Inconclusive');
+    await expect(page.getByRole('meter')).toHaveCount(0);
+  });
 });
 
-test('gives a short text no score', async ({ page }) => {
-  await detectText(page, SHORT_TEXT);
-  await expect(getResults(page)).toContainText('Inconclusive');
-  await expect(page.getByRole('meter')).toHaveCount(0);
-});
-
-test('explains a highlighted sentence on focus', async ({ page }) => {
+test('explains a result', async ({ page }) => {
   await detectText(page, EXAMPLE_TEXT);
-  await page.locator('mark').first().focus();
-  await expect(page.getByRole('tooltip')).toContainText('AI probability');
-});
-
-test('shows the detailed analysis on request', async ({ page }) => {
-  await page.getByLabel('Show detailed analysis').check();
-  await detectText(page, EXAMPLE_TEXT);
-  await expect(page.getByRole('region', { name: 'Detailed analysis' })).toContainText('Vocabulary');
+  await test.step('explains a highlighted sentence on focus', async () => {
+    await page.locator('mark').first().focus();
+    await expect(page.getByRole('tooltip')).toContainText('AI probability');
+  });
+  await test.step('shows the detailed analysis on request', async () => {
+    await page.getByLabel('Show detailed analysis').check();
+    await expect(page.getByRole('region', { name: 'Detailed analysis' })).toContainText(
+      'Vocabulary',
+    );
+  });
 });
 
 test('writes the file name, method and error rates into the report', async ({ page }) => {
@@ -59,16 +62,16 @@ test('writes the file name, method and error rates into the report', async ({ pa
   ]);
 });
 
-test('sorts a batch by score', async ({ page }) => {
+test('analyzes a batch', async ({ page }) => {
   await analyzeBatch(page);
-  await getButton(page, 'Score').click();
-  await expect(page.getByRole('row').nth(1)).toContainText('essay.txt');
-});
-
-test('opens the result of a batch row', async ({ page }) => {
-  await analyzeBatch(page);
-  await getButton(page.getByRole('table'), 'essay.txt').click();
-  await expect(getResults(page)).toContainText('Likely AI');
+  await test.step('sorts a batch by score', async () => {
+    await getButton(page, 'Score').click();
+    await expect(page.getByRole('row').nth(1)).toContainText('essay.txt');
+  });
+  await test.step('opens the result of a batch row', async () => {
+    await getButton(page.getByRole('table'), 'essay.txt').click();
+    await expect(getResults(page)).toContainText('Likely AI');
+  });
 });
 
 test('shows a sample that cannot be downloaded', { tag: '@outage' }, async ({ page }) => {

@@ -51,9 +51,17 @@ test.beforeEach(({ page }) => openTool(page, '/plagiarism-checker'));
 test.describe('with the starter library', () => {
   test.skip(!hasLibrary, 'PostgreSQL is not available.');
 
-  test('finds the library source of the example', async ({ page }) => {
+  test('scans the example', async ({ page }) => {
     await scanExample(page);
-    await expect(page.getByRole('list', { name: 'Matching sources' })).toContainText(/\d+% match/);
+    await test.step('finds the library source of the example', async () => {
+      await expect(page.getByRole('list', { name: 'Matching sources' })).toContainText(
+        /\d+% match/,
+      );
+    });
+    await test.step('cites a library source', async () => {
+      await getButton(page, 'Generate Citation').first().click();
+      await expect(page.getByRole('list', { name: 'Matching sources' })).toContainText(/\(\d{4}/);
+    });
   });
 
   test('gives no score to a text without a match', async ({ page }) => {
@@ -61,31 +69,23 @@ test.describe('with the starter library', () => {
     await expect(getResults(page)).toContainText(/No match in \d+ works/);
     await expect(getOriginality(page)).toHaveCount(0);
   });
+});
 
-  test('cites a library source', async ({ page }) => {
-    await scanExample(page);
-    await getButton(page, 'Generate Citation').first().click();
-    await expect(page.getByRole('list', { name: 'Matching sources' })).toContainText(/\(\d{4}/);
+test('scans against My Sources', async ({ page }) => {
+  await scanAgainstOwnSource(page);
+  await test.step('explains a match with one of My Sources on hover', async () => {
+    await page.locator('mark').first().hover();
+    await expect(page.getByRole('tooltip')).toContainText(/100% match with source-.*Harbor notes/);
   });
-});
-
-test('explains a match with one of My Sources on hover', async ({ page }) => {
-  await scanAgainstOwnSource(page);
-  await page.locator('mark').first().hover();
-  await expect(page.getByRole('tooltip')).toContainText(/100% match with source-.*Harbor notes/);
-});
-
-test('recomputes the score when a source is excluded', async ({ page }) => {
-  await scanAgainstOwnSource(page);
-  await expect(getOriginality(page)).toHaveAttribute('aria-valuenow', '0');
-  await getButton(page, 'Exclude').click();
-  await expect(getOriginality(page)).toHaveAttribute('aria-valuenow', '100');
-});
-
-test('states in the report what was searched', async ({ page }) => {
-  await scanAgainstOwnSource(page);
-  const { bytes } = await downloadFrom(getButton(page, 'Download Report'));
-  expect(bytes.toString()).toMatch(/1 of your sources\..*The web was not searched\./);
+  await test.step('states in the report what was searched', async () => {
+    const { bytes } = await downloadFrom(getButton(page, 'Download Report'));
+    expect(bytes.toString()).toMatch(/1 of your sources\..*The web was not searched\./);
+  });
+  await test.step('recomputes the score when a source is excluded', async () => {
+    await expect(getOriginality(page)).toHaveAttribute('aria-valuenow', '0');
+    await getButton(page, 'Exclude').click();
+    await expect(getOriginality(page)).toHaveAttribute('aria-valuenow', '100');
+  });
 });
 
 test('explains what to add when there is nothing to compare with', async ({ page }) => {
@@ -109,33 +109,29 @@ test('explains a batch over the limit, and runs it after an upgrade', async ({ p
   await expect(page.getByText('2 of 2 files done')).toBeVisible();
 });
 
-test('replaces the text with a file that is opened from the list', async ({ page }) => {
-  await uploadFiles(page, { 'ana.txt': COPIED_TEXT, 'eva.txt': ORIGINAL_TEXT });
-  await getButton(page, /^eva\.txt/).click();
-  await expect(page.getByRole('textbox', { name: 'Text to scan' })).toHaveValue(ORIGINAL_TEXT);
-});
-
-test('compares the most similar pair of a batch side by side', async ({ page }) => {
+test('scans a batch', async ({ page }) => {
   await scanBatch(page);
-  await getButton(page.getByRole('list', { name: 'Pairs' }), 'Compare').click();
-  await expect(page.getByRole('dialog').getByRole('heading', { level: 4 })).toHaveText([
-    'ana.txt',
-    'ben.txt',
-  ]);
-});
-
-test('opens a file of a batch with its sources', async ({ page }) => {
-  await scanBatch(page);
-  await getButton(page.getByRole('table'), 'ana.txt').click();
-  await expect(page.getByRole('list', { name: 'Matching sources' })).toContainText('ben.txt');
-  await expect(getResults(page)).toContainText('2 other files in this batch');
-});
-
-test('keeps the results of a batch after a reload', async ({ page }) => {
-  await scanBatch(page);
-  await waitUntilResultStored(page, 'plagiarism-batch');
-  await page.reload();
-  await expect(page.getByRole('list', { name: 'Pairs' })).toContainText('ben.txt');
+  await test.step('replaces the text with a file that is opened from the list', async () => {
+    await getButton(page.getByRole('list', { name: 'Uploaded files' }), /^eva\.txt/).click();
+    await expect(page.getByRole('textbox', { name: 'Text to scan' })).toHaveValue(ORIGINAL_TEXT);
+  });
+  await test.step('keeps the results of a batch after a reload', async () => {
+    await waitUntilResultStored(page, 'plagiarism-batch');
+    await page.reload();
+    await expect(page.getByRole('list', { name: 'Pairs' })).toContainText('ben.txt');
+  });
+  await test.step('opens a file of a batch with its sources', async () => {
+    await getButton(page.getByRole('table'), 'ana.txt').click();
+    await expect(page.getByRole('list', { name: 'Matching sources' })).toContainText('ben.txt');
+    await expect(getResults(page)).toContainText('2 other files in this batch');
+  });
+  await test.step('compares the most similar pair of a batch side by side', async () => {
+    await getButton(page.getByRole('list', { name: 'Pairs' }), 'Compare').click();
+    await expect(page.getByRole('dialog').getByRole('heading', { level: 4 })).toHaveText([
+      'ana.txt',
+      'ben.txt',
+    ]);
+  });
 });
 
 test('keeps an unsaved source when its dialog is closed', async ({ page }) => {

@@ -5,6 +5,8 @@ const API_ERROR_STATUS = /^Failed to load resource: the server responded with a 
 
 /** Fails every test on a console error, an uncaught exception or a request to another host. */
 export const test = baseTest.extend({
+  // The particle canvas and the transitions cost CPU time. A test of motion turns them on again.
+  contextOptions: [{ reducedMotion: 'reduce' }, { option: true }],
   browserFaults: [
     async ({ context, baseURL }, runTest) => {
       const faults = [];
