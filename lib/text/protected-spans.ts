@@ -55,6 +55,8 @@ const PATTERNS: Record<Exclude<ProtectedSpanKind, 'term'>, RegExp[]> = {
   ],
   quotation: [
     /(?<![\p{Script=Latin}\d])"(?=\S)(?:[^"\n]|\n(?!\r?\n)){1,1500}"/gu,
+    // A space is often typed after the opening mark.
+    /(?<= )" \p{L}[^"\n]{1,1500}"(?![\p{L}\p{N}])/gu,
     /“(?:[^“”\n]|\n(?!\r?\n)){1,1500}”|„[^„“”\n]{1,1500}[“”]|«[^«»\n]{1,1500}»/g,
     /「[^「」\n]{1,1500}」|『[^『』\n]{1,1500}』/g,
     // An apostrophe between two letters does not close a single-quoted span.

@@ -18,6 +18,7 @@ test.each([
   ['citation', '(Morrison 42)'],
   ['citation', '[3, 7–9]'],
   ['quotation', '“as it was”'],
+  ['quotation', '" as it was"'],
   ['quotation', "'it isn't so'"],
   ['number', '1,204.5%'],
 ])('finds the %s %s', (kind, content) => {
@@ -26,6 +27,10 @@ test.each([
 
 test('does not read two prices as math', () => {
   expect(findSlices('It costs $5 or $6.', 'math')).toEqual([]);
+});
+
+test('does not read the words between two quotations as one', () => {
+  expect(findSlices('He said "no " and then "yes".', 'quotation')).toEqual(['"no "', '"yes"']);
 });
 
 test('does not read apostrophes as a quotation', () => {

@@ -148,6 +148,7 @@ export function findResultParticiple(tokens: Tokens): { comma: number; verb: str
   const needsPersonalSubject =
     hasPersonalSubject || hasTag(clause[(findClauseVerb(clause, 0) ?? 1) - 1], 'PROPN');
   const isIdiom =
+    (lemma === 'make' && isInGroup(tail[0], 'possessive')) ||
     (isWord(tail[0], 'sure', 'up', 'out', 'off', 'that') &&
       !isInGroup(tokens[comma + 1], 'bridge-verb')) ||
     (isWord(tail[0], 'to', 'by', 'from') &&

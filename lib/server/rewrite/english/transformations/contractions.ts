@@ -70,7 +70,9 @@ export const expandContraction = createTokenTransformation(
       return [];
     const complement = tokens[skipAdverbs(tokens, index + 2)];
     const mayBePossessive =
-      isWord(token, 'it') && hasTag(tokens[index - 1], 'ADP', 'VERB') && hasTag(complement, 'NOUN');
+      isWord(token, 'it') &&
+      (isWord(tokens[index - 1], 'of', 'on', 'in', 'to', 'with', 'from', 'by', 'at') ||
+        (hasTag(tokens[index - 1], 'ADP', 'VERB') && hasTag(complement, 'NOUN')));
     if (mayBePossessive) return [];
     // Before a participle, "'s" can be "is" or "has".
     const isHas = auxiliary === 'is' && complement?.lower === 'been';
