@@ -12,7 +12,7 @@ const BIBTEX_LIST = AUTHORS.map(
 
 function buildChapter() {
   const createHeading = (text) => new Paragraph({ text, heading: 'Heading1' });
-  const introduction = 'Pupils recieve less sleep than before, and the data are availible.';
+  const introduction = 'Pupils recieve less sleep than they needs, and the data are availible.';
   return buildDocx(
     [
       createHeading('Introduction'),
@@ -33,13 +33,21 @@ test('takes a thesis chapter from upload to a cited Word file', async ({ page })
   await expect(page.getByLabel('Document title')).toHaveValue('chapter');
 
   await test.step('accepts every spelling fix', async () => {
+    await page.getByRole('switch', { name: 'Real-time' }).click();
     await getButton(page, 'Check grammar').click();
     await getButton(page, 'Review all').click();
     await expect(dialog.getByRole('status')).toHaveText(/issues left/);
     await page.keyboard.press('Control+Enter');
     await expect(editor).toContainText(
-      'Pupils receive less sleep than before, and the data are available.',
+      'Pupils receive less sleep than they needs, and the data are available.',
     );
+  });
+
+  await test.step('keeps the underline between two accepted fixes', async () => {
+    await getButton(page.getByRole('region', { name: 'Grammar Checker' }), 'Accept')
+      .first()
+      .click();
+    await expect(editor).toContainText('than they need,');
   });
 
   await test.step('paraphrases one section', async () => {

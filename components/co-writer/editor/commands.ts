@@ -82,7 +82,7 @@ export function insertTable(editor: Editor): void {
   insertBlocks(editor, [{ type: 'table', content: { type: 'tableContent', headerRows: 1, rows } }]);
 }
 
-export function listSelectedBlocks(editor: Editor): EditorBlock[] {
+function listSelectedBlocks(editor: Editor): EditorBlock[] {
   return editor.getSelection()?.blocks ?? [editor.getTextCursorPosition().block];
 }
 

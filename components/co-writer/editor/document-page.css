@@ -112,7 +112,14 @@ body:has([data-focus-mode='true']) > :is(header, footer) {
 
     & table {
       width: 100% !important;
+      table-layout: auto;
       font-size: 0.875em;
+      word-break: normal;
+    }
+
+    & :is(th, td) {
+      padding-inline: 0.375rem;
+      overflow-wrap: normal;
     }
   }
 }
@@ -129,9 +136,15 @@ body:has([data-focus-mode='true']) > :is(header, footer) {
   min-width: 1.5rem;
 }
 
-/* Text colors beside background colors, so that the menu fits without scrolling. */
+/* Text colors beside background colors, so that the menu fits above or below the selection. */
 .document-page .bn-color-picker-dropdown {
   columns: 2;
+
+  & > * {
+    min-height: 1.5rem;
+    padding-block: 0;
+    break-inside: avoid;
+  }
 }
 
 .document-page .bn-side-menu svg {

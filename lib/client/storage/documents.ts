@@ -12,7 +12,7 @@ export interface StoredBlock {
   children?: StoredBlock[];
 }
 
-export const storedBlockSchema: z.ZodMiniType<StoredBlock> = z.object({
+const storedBlockSchema: z.ZodMiniType<StoredBlock> = z.object({
   id: z.optional(z.string()),
   type: z.string(),
   props: z.optional(z.record(z.string(), z.unknown())),

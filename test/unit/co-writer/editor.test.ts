@@ -2,6 +2,7 @@ import { BlockNoteEditor } from '@blocknote/core';
 import { expect, test } from 'vitest';
 import { writeCitation } from '@/components/co-writer/citations/citation-data';
 import { listCitations, listCitedItems } from '@/components/co-writer/citations/document-citations';
+import { isSourceList } from '@/components/co-writer/citations/resolve-source';
 import { buildTemplateBlocks, TEMPLATES } from '@/components/co-writer/documents/templates';
 import { compareParagraphs } from '@/components/co-writer/documents/text-comparison';
 import { extractText, locateSpan } from '@/components/co-writer/editor/document-text';
@@ -131,4 +132,13 @@ test('compares a changed paragraph by word and counts the others', () => {
       ],
     },
   ]);
+});
+
+test.each([
+  [true, '10.1000/a\r\n\r\nhttps://example.org/b'],
+  [true, '@book{a, title = {A}}\n@book{b, title = {B}}'],
+  [false, '@book{a,\n  doi = {10.1000/a},\n  url = {https://example.org/a}\n}'],
+  [false, 'Rivers of Spain\n10.1000/a'],
+])('isSourceList returns %s for %j', (expected, source) => {
+  expect(isSourceList(source)).toBe(expected);
 });
