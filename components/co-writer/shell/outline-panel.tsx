@@ -41,10 +41,11 @@ export function OutlinePanel(): ReactNode {
   const { editor, view } = useWorkspace();
   const document = useSettledDocument(editor);
   const headings = useMemo(() => listHeadings(document), [document]);
+  // An edit moves the headings before the settled document shows it.
   const activeIndex = useEditorState({
     editor,
     selector: () =>
-      headings.findLastIndex(
+      listHeadings(editor.prosemirrorState.doc).findLastIndex(
         ({ position }) => position <= editor.prosemirrorState.selection.$from.start(),
       ),
   });
