@@ -11,6 +11,7 @@ import {
   buildItem,
   FIELD_IDS,
   getSourceType,
+  listFieldIds,
   SOURCE_FIELDS,
   SOURCE_TYPE_IDS,
   SOURCE_TYPES,
@@ -42,6 +43,12 @@ export type SourceDraft = z.output<typeof draftSchema>;
 export const draftStore = createTabStore('drafts', draftSchema);
 
 export const REQUIRED_FIELD_IDS: FieldId[] = ['author', 'title'];
+
+/** Each group is one value under several labels, so it survives a change of the type. */
+const LINKED_FIELD_IDS: FieldId[][] = [
+  ['year', 'date'],
+  ['journal', 'proceedings'],
+];
 
 /** The printed variables that a record can have beyond the fields of its source type. */
 const EXTRA_VARIABLE_LABELS = {
@@ -88,17 +95,11 @@ export function createEditDraft({ id, item, verified, page = '' }: SavedCitation
 }
 
 /** The access date of a new website is today, until the user or the record says otherwise. */
-function getTypedValues({
-  sourceType,
-  values,
-  baseItem,
-  editedCitationId,
-}: SourceDraft): FieldValues {
+function getTypedValues(draft: SourceDraft): FieldValues {
+  const { values, baseItem, editedCitationId } = draft;
   const defaults: FieldValues =
     baseItem?.accessed || editedCitationId ? {} : { accessDate: formatDate(getLocalDate()) };
-  return Object.fromEntries(
-    SOURCE_TYPES[sourceType].fieldIds.map((id) => [id, values[id] ?? defaults[id]]),
-  );
+  return Object.fromEntries(listDraftFieldIds(draft).map((id) => [id, values[id] ?? defaults[id]]));
 }
 
 export function getFieldText(draft: SourceDraft, fieldId: FieldId): string {
@@ -108,22 +109,37 @@ export function getFieldText(draft: SourceDraft, fieldId: FieldId): string {
 }
 
 export function setFieldText(draft: SourceDraft, fieldId: FieldId, text: string): SourceDraft {
-  // Year and Date are one value under two labels, so it survives a change of the source type.
-  const changes =
-    SOURCE_FIELDS[fieldId].variable === 'issued' ? { year: text, date: text } : { [fieldId]: text };
+  const linkedIds = LINKED_FIELD_IDS.find((ids) => ids.includes(fieldId)) ?? [fieldId];
+  const changes = Object.fromEntries(linkedIds.map((id) => [id, text]));
   const correctedAuthors = fieldId === 'author' ? undefined : draft.correctedAuthors;
   return { ...draft, values: { ...draft.values, ...changes }, correctedAuthors };
 }
 
-function listFieldVariables(sourceType: SourceTypeId): (keyof CslItem)[] {
-  return SOURCE_TYPES[sourceType].fieldIds.map((id) => SOURCE_FIELDS[id].variable);
+function listFieldVariables(item: CslItem): (keyof CslItem)[] {
+  return listFieldIds(item).map((id) => SOURCE_FIELDS[id].variable);
+}
+
+/** Returns `emptyItem` with those variables of `item` that its fields show. */
+function convertItem(item: CslItem | undefined, emptyItem: CslItem): CslItem {
+  const fields = listFieldVariables(emptyItem).map((variable) => [variable, item?.[variable]]);
+  return { ...emptyItem, ...Object.fromEntries(fields) };
 }
 
 /** Under another source type than its own, a record gives only the fields that the form shows. */
 function getBaseItem({ sourceType, baseItem }: SourceDraft): CslItem {
   if (baseItem && getSourceType(baseItem) === sourceType) return baseItem;
-  const fields = listFieldVariables(sourceType).map((variable) => [variable, baseItem?.[variable]]);
-  return { ...SOURCE_TYPES[sourceType].baseItem, ...Object.fromEntries(fields) };
+  return convertItem(baseItem, SOURCE_TYPES[sourceType].baseItem);
+}
+
+export function listDraftFieldIds(draft: SourceDraft): FieldId[] {
+  return listFieldIds(getBaseItem(draft));
+}
+
+/** Switches between the source type and its subtype. The record keeps the fields that stay visible. */
+export function setSubtypeSelected(draft: SourceDraft, isSelected: boolean): SourceDraft {
+  const { baseItem, subtype } = SOURCE_TYPES[draft.sourceType];
+  const emptyItem = isSelected && subtype ? { type: subtype.cslType } : baseItem;
+  return { ...draft, isBaseVerified: false, baseItem: convertItem(draft.baseItem, emptyItem) };
 }
 
 export function readDraft(draft: SourceDraft): ItemReading {
@@ -140,23 +156,25 @@ export function isVerified(draft: SourceDraft): boolean {
   const { baseItem, sourceType } = draft;
   if (!draft.isBaseVerified || !baseItem || getSourceType(baseItem) !== sourceType) return false;
   const { item } = readDraft(draft);
-  return SOURCE_TYPES[sourceType].fieldIds.every(
+  return listFieldIds(baseItem).every(
     (id) => id === 'accessDate' || writeField(id, item) === writeField(id, baseItem),
   );
 }
 
 export function listMissingFieldIds(
   draft: SourceDraft,
-  fieldIds: readonly FieldId[] = SOURCE_TYPES[draft.sourceType].fieldIds,
+  fieldIds: readonly FieldId[] = listDraftFieldIds(draft),
 ): FieldId[] {
   const { item, errors } = readDraft(draft);
-  const needsAuthor = !draft.hasNoAuthor && !errors.author && !item.editor;
+  // The editors of a container are not those of the work.
+  const isEditedWork = item.editor && !listFieldIds(item).includes('editors');
+  const needsAuthor = !draft.hasNoAuthor && !errors.author && !isEditedWork;
   return fieldIds.filter((id) => writeField(id, item) === '' && (id !== 'author' || needsAuthor));
 }
 
 export function listExtraDetails(draft: SourceDraft): ExtraDetail[] {
   const item = getBaseItem(draft);
-  const shownVariables = listFieldVariables(draft.sourceType);
+  const shownVariables = listFieldVariables(item);
   const variables = Object.keys(EXTRA_VARIABLE_LABELS) as ExtraDetail['variable'][];
   return variables.flatMap((variable) => {
     const value = item[variable];

@@ -12,11 +12,13 @@ import { MAX_CITATION_FIELD_LENGTH, MAX_CITED_PAGE_LENGTH } from '@/lib/contract
 import { AuthorReading } from './author-reading';
 import {
   getFieldText,
+  listDraftFieldIds,
   listExtraDetails,
   readDraft,
   removeExtraDetail,
   REQUIRED_FIELD_IDS,
   setFieldText,
+  setSubtypeSelected,
 } from './source-draft';
 import type { SourceFormState } from './use-source-form';
 
@@ -32,6 +34,9 @@ const FIELD_LAYOUTS: Record<FieldId, { className: string; placeholder?: string }
   title: { className: FULL },
   website: { className: HALF, placeholder: 'Name of the site' },
   journal: { className: HALF },
+  proceedings: { className: HALF, placeholder: 'Title of the proceedings' },
+  bookTitle: { className: HALF },
+  editors: { className: HALF },
   publisher: { className: 'col-span-6 sm:col-span-8' },
   platform: { className: HALF, placeholder: 'e.g. YouTube' },
   city: { className: 'col-span-3' },
@@ -61,6 +66,7 @@ export function SourceForm({ form }: { form: SourceFormState }): ReactNode {
   const [typingFieldId, setTypingFieldId] = useState<FieldId>();
   const { item, errors } = readDraft(draft);
   const extraDetails = listExtraDetails(draft);
+  const { subtype } = SOURCE_TYPES[draft.sourceType];
 
   useEffect(() => {
     const field = focusRequest && fieldsetRef.current?.elements.namedItem(focusRequest.fieldId);
@@ -163,8 +169,17 @@ export function SourceForm({ form }: { form: SourceFormState }): ReactNode {
   return (
     <fieldset ref={fieldsetRef} className="min-w-0">
       <legend className="mb-2 text-sm font-semibold">Source Information</legend>
+      {subtype && (
+        <div className="mb-2">
+          <Checkbox
+            label={subtype.label}
+            checked={item.type === subtype.cslType}
+            onCheckedChange={(isSelected) => editDraft(setSubtypeSelected(draft, isSelected))}
+          />
+        </div>
+      )}
       <div className="grid grid-cols-6 gap-x-3 gap-y-2.5 sm:grid-cols-12 [&_input]:scroll-mb-24">
-        {SOURCE_TYPES[draft.sourceType].fieldIds.map(renderField)}
+        {listDraftFieldIds(draft).map(renderField)}
         <TextField
           label="Cited page"
           className={THIRD}

@@ -1,4 +1,4 @@
-import type { ParsedEntry } from './csl';
+import type { CslItem, ParsedEntry } from './csl';
 import {
   buildItem,
   FIELD_IDS,
@@ -41,13 +41,26 @@ export function readLabeledValues(text: string): FieldValues {
   return values;
 }
 
-/** Converts the fields of one work, or names the first of them that cannot be read. */
-export function convertValues(values: FieldValues, label: string, typeName = ''): ParsedEntry {
+/** Without a different `title`, the work is the book or the proceedings itself. */
+function promoteContainerTitle(values: FieldValues): FieldValues {
+  const { bookTitle, proceedings, ...otherValues } = values;
+  const containerTitle = bookTitle ?? proceedings;
+  const isContained = values.title && values.title !== containerTitle;
+  return isContained ? values : { ...otherValues, title: containerTitle };
+}
+
+function inferBaseItem(values: FieldValues, typeName: string): CslItem {
   const [, sourceType, cslType] = TYPE_NAMES.find(([pattern]) => pattern.test(typeName)) ?? [];
-  const baseItem = cslType
-    ? { type: cslType }
-    : SOURCE_TYPES[inferSourceType(values, sourceType)].baseItem;
-  const { item, errors } = buildItem(baseItem, values);
+  if (cslType) return { type: cslType };
+  if (values.proceedings) return { type: 'paper-conference' };
+  if (values.bookTitle) return { type: 'chapter' };
+  return SOURCE_TYPES[inferSourceType(values, sourceType)].baseItem;
+}
+
+/** Converts the fields of one work, or names the first of them that cannot be read. */
+export function convertValues(fieldValues: FieldValues, label: string, typeName = ''): ParsedEntry {
+  const values = promoteContainerTitle(fieldValues);
+  const { item, errors } = buildItem(inferBaseItem(values, typeName), values);
   const invalidId = FIELD_IDS.find((id) => errors[id]);
   if (invalidId)
     return {

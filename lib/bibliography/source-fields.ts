@@ -28,6 +28,13 @@ export const SOURCE_FIELDS = {
     variable: 'container-title',
     aliases: ['journal name', 'publication title', 'publication', 'source title', 'journal/book'],
   },
+  proceedings: {
+    label: 'Proceedings',
+    variable: 'container-title',
+    aliases: ['proceedings title'],
+  },
+  bookTitle: { label: 'Book Title', variable: 'container-title', aliases: ['booktitle'] },
+  editors: { label: 'Editors', variable: 'editor', aliases: ['editor', 'editor(s)'] },
   publisher: { label: 'Publisher', variable: 'publisher' },
   platform: { label: 'Platform', variable: 'publisher' },
   city: { label: 'City', variable: 'publisher-place', aliases: ['place', 'location'] },
@@ -79,12 +86,20 @@ export const SOURCE_TYPE_IDS = ['website', 'book', 'journal', 'image', 'video'] 
 
 export type SourceTypeId = (typeof SOURCE_TYPE_IDS)[number];
 
+/** A work that is published inside another, and takes other fields than its source type. */
+interface Subtype {
+  label: string;
+  cslType: string;
+  fieldIds: FieldId[];
+}
+
 interface SourceType {
   fieldIds: FieldId[];
   /** What a new item of this type starts from. */
   baseItem: CslItem;
   /** The other CSL types that these fields describe best. */
   relatedCslTypes: string[];
+  subtype?: Subtype;
 }
 
 export const SOURCE_TYPES: Record<SourceTypeId, SourceType> = {
@@ -97,11 +112,42 @@ export const SOURCE_TYPES: Record<SourceTypeId, SourceType> = {
     fieldIds: ['author', 'title', 'publisher', 'year', 'city', 'edition', 'isbn'],
     baseItem: { type: 'book' },
     relatedCslTypes: ['chapter', 'report', 'thesis', 'manuscript', 'document'],
+    subtype: {
+      label: 'Chapter of a book',
+      cslType: 'chapter',
+      fieldIds: [
+        'author',
+        'title',
+        'bookTitle',
+        'editors',
+        'publisher',
+        'year',
+        'city',
+        'edition',
+        'pages',
+        'doi',
+      ],
+    },
   },
   journal: {
     fieldIds: ['author', 'title', 'journal', 'volume', 'issue', 'pages', 'year', 'doi'],
     baseItem: { type: 'article-journal' },
     relatedCslTypes: [],
+    subtype: {
+      label: 'Conference paper',
+      cslType: 'paper-conference',
+      fieldIds: [
+        'author',
+        'title',
+        'proceedings',
+        'editors',
+        'publisher',
+        'volume',
+        'pages',
+        'year',
+        'doi',
+      ],
+    },
   },
   image: {
     fieldIds: ['author', 'title', 'medium', 'source', 'url', 'date'],
@@ -119,6 +165,12 @@ export function getSourceType({ type }: CslItem): SourceTypeId {
   const isMatch = ({ baseItem, relatedCslTypes }: SourceType): boolean =>
     baseItem.type === type || relatedCslTypes.includes(type);
   return SOURCE_TYPE_IDS.find((id) => isMatch(SOURCE_TYPES[id])) ?? 'journal';
+}
+
+/** Returns the fields that the form shows for `item`. */
+export function listFieldIds(item: CslItem): FieldId[] {
+  const { fieldIds, subtype } = SOURCE_TYPES[getSourceType(item)];
+  return subtype?.cslType === item.type ? subtype.fieldIds : fieldIds;
 }
 
 export function findFieldId(label: string): FieldId | undefined {
@@ -144,11 +196,12 @@ function readDateField(variable: 'issued' | 'accessed', text: string): FieldRead
   return { fields: { [variable]: reading.kind === 'date' ? reading.date : undefined } };
 }
 
-function readAuthorField(text: string): FieldReading {
+function readNamesField(variable: 'author' | 'editor', text: string): FieldReading {
   // Dropping "et al." would cite a group's work as that of its first author alone.
   if (hasOmittedNames(text))
-    return { error: 'List every author. The style adds “et al.” where it belongs.' };
+    return { error: `List every ${variable}. The style adds “et al.” where it belongs.` };
   const names = parseNames(text);
+  if (variable === 'editor') return { fields: { editor: names } };
   return { fields: hasEditorMark(text) ? { author: undefined, editor: names } : { author: names } };
 }
 
@@ -175,7 +228,8 @@ export function readField(fieldId: FieldId, typedText: string): FieldReading {
   if (text === '') return { fields: { [variable]: undefined } };
   switch (variable) {
     case 'author':
-      return readAuthorField(typedText.normalize('NFC'));
+    case 'editor':
+      return readNamesField(variable, typedText.normalize('NFC'));
     case 'title':
       return { fields: { title: text.replace(QUOTED_TITLE, '$1') } };
     case 'volume':
@@ -203,7 +257,7 @@ export function readField(fieldId: FieldId, typedText: string): FieldReading {
 /** Returns the text that a field shows for `item`. */
 export function writeField(fieldId: FieldId, item: CslItem): string {
   const { variable } = SOURCE_FIELDS[fieldId];
-  if (variable === 'author') return formatNames(item.author);
+  if (variable === 'author' || variable === 'editor') return formatNames(item[variable]);
   if (variable === 'issued' || variable === 'accessed') return formatDate(item[variable]);
   return item[variable] ?? '';
 }

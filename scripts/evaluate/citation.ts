@@ -1,8 +1,8 @@
 import type { CslItem } from '@/lib/bibliography/csl';
 import {
   getSourceType,
+  listFieldIds,
   SOURCE_FIELDS,
-  SOURCE_TYPES,
   writeField,
 } from '@/lib/bibliography/source-fields';
 import type { RequestBody } from '@/lib/contracts/contract';
@@ -34,8 +34,7 @@ function createCitation(body: RequestBody<typeof citationContract>): Promise<Cit
 
 /** Writes what a user would type into the form, as "Label: value" pairs. */
 function writeLabeledText(item: CslItem): string {
-  const { fieldIds } = SOURCE_TYPES[getSourceType(item)];
-  const filledIds = fieldIds.filter((id) => writeField(id, item));
+  const filledIds = listFieldIds(item).filter((id) => writeField(id, item));
   return filledIds.map((id) => `${SOURCE_FIELDS[id].label}: ${writeField(id, item)}`).join(', ');
 }
 

@@ -108,7 +108,7 @@ export function createCitationService(
     if (isBibtex(source) || isRis(source))
       return resolveEntries(await runTask('readReferenceEntries', source, signal));
     const values = readLabeledValues(source);
-    if (values.title || values.author)
+    if (values.title || values.bookTitle || values.author)
       return resolveEntries([convertValues(values, 'Fields', sourceType)]);
     return lookUpSource(library, values.url ?? source);
   }
