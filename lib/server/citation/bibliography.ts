@@ -1,4 +1,4 @@
-import { normalizePages, type CslItem } from '@/lib/bibliography/csl';
+import { normalizePages, type CslItem, type CslName } from '@/lib/bibliography/csl';
 import { formatAuthorsBriefly, getFamilyName } from '@/lib/bibliography/names';
 import { convertRunsToHtml, joinRuns, type TextRun } from '@/lib/bibliography/text-runs';
 import {
@@ -36,30 +36,46 @@ function createPlainRun(text: string): TextRun {
   return { text, isItalic: false };
 }
 
-function formatAuthors({ processor, styleId, itemsById }: Context, id: string): TextRun[] {
-  const item = itemsById.get(id);
-  if (STYLE_DEFINITIONS[styleId].citationFormat === 'numeric') {
-    // A numbered style has no author form of its own.
-    return item?.author?.length ? [createPlainRun(formatAuthorsBriefly(item.author))] : [];
-  }
-  const runs = processor.formatCites([{ id, 'author-only': true }]);
-  // APA joins two names with "&" inside parentheses, and with "and" in a sentence.
-  const lastName = (item?.author ?? item?.editor ?? []).slice(1).at(-1);
-  if (!lastName || getFamilyName(lastName).includes('&')) return runs;
-  return runs.map((run) => ({ ...run, text: run.text.replace(/ & (?!.*&)/, ' and ') }));
+/** APA joins two names with "&" inside parentheses, and with "and" in a sentence. */
+function replaceAmpersand(authors: TextRun[], names: readonly CslName[]): TextRun[] {
+  const lastName = names.slice(1).at(-1);
+  if (!lastName || getFamilyName(lastName).includes('&')) return authors;
+  return authors.map((run) => ({ ...run, text: run.text.replace(/ & (?!.*&)/, ' and ') }));
 }
 
-function formatNarrative(context: Context, cite: Cite): TextRun[] {
-  const { citationFormat } = STYLE_DEFINITIONS[context.styleId];
-  const { author, editor } = context.itemsById.get(cite.id) ?? {};
-  const hasNames = Boolean(author?.length || editor?.length);
-  if (citationFormat === 'note' || !hasNames) return context.processor.formatCites([cite]);
-  const authors = formatAuthors(context, cite.id);
-  const remainder = context.processor.formatCites([
-    { ...cite, 'suppress-author': citationFormat === 'author' },
-  ]);
-  const separator = authors.length > 0 && remainder.length > 0 ? [createPlainRun(' ')] : [];
-  return [...authors, ...separator, ...remainder];
+/** Turns "(Ruiz, 2020)" into "(2020)". Returns undefined unless `inText` has that plain form. */
+function removeAuthors(inText: TextRun[], authors: TextRun[]): TextRun[] | undefined {
+  const text = joinRuns(inText);
+  const prefix = `(${joinRuns(authors)}`;
+  if (inText.length > 1 || !text.startsWith(prefix)) return undefined;
+  if (text === `${prefix})`) return [];
+  const remainder = /^,? (.+)/.exec(text.slice(prefix.length))?.[1];
+  return remainder === undefined ? undefined : [createPlainRun(`(${remainder}`)];
+}
+
+function joinWithSpace(first: TextRun[], second: TextRun[]): TextRun[] {
+  const separator = first.length > 0 && second.length > 0 ? [createPlainRun(' ')] : [];
+  return [...first, ...separator, ...second];
+}
+
+/** Reuses `inText`, the parenthetical form of `cite`, because each citeproc call is a full render. */
+function formatNarrative(
+  { processor, styleId, itemsById }: Context,
+  cite: Cite,
+  inText: TextRun[],
+): TextRun[] {
+  const { citationFormat } = STYLE_DEFINITIONS[styleId];
+  const { author, editor } = itemsById.get(cite.id) ?? {};
+  if (citationFormat === 'note' || !(author?.length || editor?.length)) return inText;
+  if (citationFormat === 'numeric') {
+    // A numbered style has no author form of its own.
+    const authors = author?.length ? [createPlainRun(formatAuthorsBriefly(author))] : [];
+    return joinWithSpace(authors, inText);
+  }
+  const authors = processor.formatCites([{ id: cite.id, 'author-only': true }]);
+  const remainder =
+    removeAuthors(inText, authors) ?? processor.formatCites([{ ...cite, 'suppress-author': true }]);
+  return joinWithSpace(replaceAmpersand(authors, author ?? editor ?? []), remainder);
 }
 
 function formatCitations(
@@ -86,7 +102,7 @@ function formatCitations(
       isNarrative && !isNoteStyle
         ? cites.flatMap((cite, index) => [
             ...(index > 0 ? [createPlainRun('; ')] : []),
-            ...formatNarrative(context, cite),
+            ...formatNarrative(context, cite, context.processor.formatCites([cite])),
           ])
         : context.processor.formatCites(cites);
     return { text: joinRuns(runs), runs };
@@ -113,11 +129,8 @@ export function formatBibliography(request: BibliographyRequest): BibliographyRe
     const context = { processor, styleId, itemsById };
     const entries = processor.formatEntries().map(({ id, runs: full }) => {
       const cite = createCite({ id, page: pagesById.get(id) }, styleId);
-      const runs = {
-        full,
-        inText: processor.formatCites([cite]),
-        narrative: formatNarrative(context, cite),
-      };
+      const inText = processor.formatCites([cite]);
+      const runs = { full, inText, narrative: formatNarrative(context, cite, inText) };
       return {
         id,
         fullCitation: joinRuns(full),
