@@ -79,7 +79,7 @@ function createCandidates(text: string, sentence: Span): Candidate[] {
   const span = { start: sentence.start + markerLength, end: sentence.end };
   const content = sliceSpan(text, span);
   const maxLength = endsSentence(content) ? MAX_SENTENCE_LENGTH : MAX_UNPUNCTUATED_LENGTH;
-  if (content.length <= maxLength) return [{ ...span, text: content }];
+  if (content.length <= maxLength) return [{ start: span.start, end: span.end, text: content }];
   return splitIntoChunks(content, PASSAGE_LENGTH).map((chunk) => {
     const passage = trimSpan(text, shiftSpan(chunk, span.start));
     return { ...passage, text: sliceSpan(text, passage) };

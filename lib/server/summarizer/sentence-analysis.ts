@@ -1,10 +1,8 @@
-import { getStemmer } from '@/lib/server/nlp/stemming';
 import { endsSentence } from '@/lib/text/sentences';
 import type { Span } from '@/lib/text/span';
-import { getStopWords, normalizeWord, removeClitics } from '@/lib/text/stop-words';
-import { segmentWords } from '@/lib/text/words';
 import type { Candidate } from './candidates';
 import { findCues, type CueKind } from './cue-phrases';
+import { getTokenizer, type Token } from './tokenizer';
 
 export interface AnalyzedSentence extends Span {
   /** The stem of each word that is not a stop word. */
@@ -26,8 +24,25 @@ const QUESTION_END = /[?？؟]\W{0,2}$/;
 // In these scripts a keyword may be part of a longer segment, or carry a particle.
 const UNSPACED_SCRIPT = /[\p{sc=Han}\p{sc=Hiragana}\p{sc=Katakana}\p{sc=Hangul}\p{sc=Thai}]/u;
 
-function listWords(text: string): string[] {
-  return segmentWords(text).map((word) => normalizeWord(word.text));
+interface KeywordQuery {
+  stems: string;
+  substring: string | undefined;
+}
+
+function joinStems(tokens: readonly Token[]): string {
+  return ` ${tokens.map((token) => token.stem).join(' ')} `;
+}
+
+function findKeywordIndexes(
+  text: string,
+  tokens: readonly Token[],
+  queries: readonly KeywordQuery[],
+): number[] {
+  if (queries.length === 0 || tokens.length === 0) return [];
+  const sentenceStems = joinStems(tokens);
+  return queries.flatMap(({ stems, substring }, index) =>
+    sentenceStems.includes(stems) || (substring && text.includes(substring)) ? [index] : [],
+  );
 }
 
 /** `language` is a base language code. */
@@ -36,36 +51,33 @@ export function analyzeSentences(
   language: string,
   keywords: readonly string[],
 ): AnalyzedSentence[] {
-  const stemWord = getStemmer(language);
-  const stopWords = getStopWords(language);
-  const joinStems = (words: string[]): string =>
-    ` ${words.map((word) => stemWord(removeClitics(word))).join(' ')} `;
+  const tokenizeText = getTokenizer(language);
   const queries = keywords.map((keyword) => ({
-    stems: joinStems(listWords(keyword)),
+    stems: joinStems(tokenizeText(keyword)),
     substring: UNSPACED_SCRIPT.test(keyword) ? keyword.trim() : undefined,
   }));
-  const findKeywordIndexes = (text: string, words: string[]): number[] => {
-    if (queries.length === 0 || words.length === 0) return [];
-    const sentenceStems = joinStems(words);
-    return queries.flatMap(({ stems, substring }, index) =>
-      sentenceStems.includes(stems) || (substring && text.includes(substring)) ? [index] : [],
-    );
-  };
 
   return candidates.map(({ start, end, text }) => {
-    const words = listWords(text);
-    const bareWords = words.map(removeClitics);
+    const tokens = tokenizeText(text);
+    const words: string[] = [];
+    const contentStems: string[] = [];
+    const stopWords: string[] = [];
+    for (const token of tokens) {
+      words.push(token.word);
+      if (token.isStopWord) stopWords.push(token.bareWord);
+      else contentStems.push(token.stem);
+    }
     return {
       start,
       end,
-      contentStems: bareWords.filter((word) => !stopWords.has(word)).map(stemWord),
-      stopWords: bareWords.filter((word) => stopWords.has(word)),
+      contentStems,
+      stopWords,
       wordCount: words.length,
       cues: findCues(words, language),
       isQuotation: QUOTATION_START.test(text),
       isQuestion: QUESTION_END.test(text.slice(-3)),
       isIncomplete: !endsSentence(text) || LOWERCASE_START.test(text),
-      keywordIndexes: findKeywordIndexes(text, words),
+      keywordIndexes: findKeywordIndexes(text, tokens, queries),
     };
   });
 }
