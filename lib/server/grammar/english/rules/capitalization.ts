@@ -78,6 +78,10 @@ export const CAPITALIZATION_RULES: Rule[] = [
     },
     findMatches: findLowercaseNames,
     examples: ['I was born in {china>China}.', 'We crossed the {Pacific ocean>Pacific Ocean}.'],
-    counterExamples: ['The china cups broke.', 'We flew to NEW YORK and Rio de Janeiro.'],
+    counterExamples: [
+      'The china cups broke.',
+      'We flew to NEW YORK and Rio de Janeiro.',
+      'Churchill called for a European union.',
+    ],
   },
 ];

@@ -99,7 +99,8 @@ export const CLAUSE_RULES: Rule[] = [
         '$2 $1',
       '@subject-pronoun [VERB&:base|:third&!~be&!~have always|never|often|usually|also] @article|@possessive|to':
         '$2 $1',
-      '^ not only [@subject-pronoun is|are|was|were|can|will|should] !PUNCT': '$2 $1',
+      '^ not only [@subject-pronoun is|are|was|were|can|will|should] !PUNCT+ ,? but @subject-pronoun':
+        '$2 $1',
       '~be not? [enough ADJ&:mostly-adjective] to|for|:stop': '$2 $1',
       '@subject-pronoun [very like|love|enjoy|want]': 'really $2',
     },

@@ -22,8 +22,10 @@ const getNamesByFirstToken = createLazyGetter(() => {
 
 /** Finds the names of several words, such as "Pacific Ocean", in which a capital is missing. */
 export function findLowercaseNames({ words }: Sentence): RuleMatch[] {
-  return words.flatMap((firstWord, index) =>
-    (getNamesByFirstToken().get(firstWord.lower) ?? []).flatMap(({ text, tokens }) => {
+  return words.flatMap((firstWord, index) => {
+    // After "a", the words are a description, as in "a black sea of oil".
+    if (/^an?$/.test(firstWord.previous?.lower ?? '')) return [];
+    return (getNamesByFirstToken().get(firstWord.lower) ?? []).flatMap(({ text, tokens }) => {
       const nameWords = words.slice(index, index + tokens.length);
       const isName = tokens.every(
         (token, offset) => token.toLowerCase() === nameWords[offset]?.lower,
@@ -32,6 +34,6 @@ export function findLowercaseNames({ words }: Sentence): RuleMatch[] {
         (token, offset) => /^\p{Lu}/u.test(token) && !isCapitalized(nameWords[offset]),
       );
       return isName && lacksCapital ? [{ words: nameWords, template: text }] : [];
-    }),
-  );
+    });
+  });
 }

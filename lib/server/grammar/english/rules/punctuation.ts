@@ -27,10 +27,12 @@ export const PUNCTUATION_RULES: Rule[] = [
     subtype: 'Apostrophe',
     explanation: 'A contraction or a possessive is written with an apostrophe.',
     corrections: {
-      ':lowercase|:title-case|i [´|`|;&:attached] s|t|re|ve|ll|d|m&:attached&:lowercase': "'",
+      ':lowercase|:title-case|i [´|`&:attached] s|t|re|ve|ll|d|m&:attached&:lowercase': "'",
+      '@subject-pronoun|:long|don|isn|can|won|let [;&:attached] s|t|re|ve|ll|d|m&:attached&:lowercase':
+        "'",
     },
     examples: ["I don{´>'}t know.", "We{;>'}ll go."],
-    counterExamples: ['We left; so did they.'],
+    counterExamples: ['We left; so did they.', 'Plot the pairs x;t and y;s.'],
   },
   {
     ...PUNCTUATION,

@@ -18,6 +18,11 @@ export const WORD_CHOICE_RULES: Rule[] = [
       'The story {peaked>piqued} my interest.',
     ],
     counterExamples: [
+      'She gazed at the expanse of water.',
+      'Go to the back and call the police.',
+      'We logged the audit trail and error messages.',
+      'We compared pitch and roll models.',
+      'She came once and while she was here it rained.',
       'The hook was baited.',
       'Prices peaked in May.',
       'The trail and the road meet.',
@@ -37,6 +42,9 @@ export const WORD_CHOICE_RULES: Rule[] = [
       'It does not {effect>affect} us.',
     ],
     counterExamples: [
+      'If the inputs are the same then the outputs match.',
+      'Install the relay on the board.',
+      'The best you can do is save for retirement.',
       'We ate and then left.',
       'Is there water?',
       'It lost its way.',
@@ -65,7 +73,14 @@ export const WORD_CHOICE_RULES: Rule[] = [
       'I walk {everyday>every day}.',
       'We need to {setup>set up} the lab.',
     ],
-    counterExamples: ['Every one of them came.', 'It is an everyday task.', 'The setup is simple.'],
+    counterExamples: [
+      'Like wise men, they waited.',
+      'The problem is not with standing water.',
+      'We taught some how to read.',
+      'Every one of them came.',
+      'It is an everyday task.',
+      'The setup is simple.',
+    ],
   },
   {
     ...PREPOSITION,
@@ -76,7 +91,14 @@ export const WORD_CHOICE_RULES: Rule[] = [
       'She is married {with>to} a doctor.',
       'I have lived here {since>for} three years.',
     ],
-    counterExamples: ['She is married with two children.', 'I have lived here since 2019.'],
+    counterExamples: [
+      'She had a strange look on her face.',
+      'The tool is used with increasing frequency.',
+      'The vase took pride of place.',
+      'She was inspired from an early age.',
+      'She is married with two children.',
+      'I have lived here since 2019.',
+    ],
   },
   {
     ...PREPOSITION,

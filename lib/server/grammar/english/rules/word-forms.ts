@@ -85,7 +85,14 @@ export const WORD_FORM_RULES: Rule[] = [
       'It is very {importance>important}.',
       'Can you {advice>advise} me?',
     ],
-    counterExamples: ['Hard work is the key to success.', 'She gave good advice.'],
+    counterExamples: [
+      'We owe one another an apology.',
+      'There is bias toward the mean.',
+      'Everyone who helped them received a prize.',
+      'At least worse things did not happen.',
+      'Hard work is the key to success.',
+      'She gave good advice.',
+    ],
   },
   {
     ...WORD_FORM,
