@@ -6,6 +6,7 @@ const MAX_EXPANDED_BYTES = 2 * MAX_FILE_BYTES;
 /** mammoth takes about 1 kB for each. A heavily formatted thesis has 400,000. */
 const MAX_ELEMENT_COUNT = 1_000_000;
 const LESS_THAN = '<'.charCodeAt(0);
+const GREATER_THAN = '>'.charCodeAt(0);
 const SLASH = '/'.charCodeAt(0);
 
 interface ArchiveSize {
@@ -13,10 +14,13 @@ interface ArchiveSize {
   elementCount: number;
 }
 
-function countStartTags(xml: Uint8Array): number {
+/** A tag extends to the next ">", so that a bitmap's run of the byte for "<" counts once. */
+function countStartTags(bytes: Uint8Array): number {
   let count = 0;
-  for (let index = xml.indexOf(LESS_THAN); index >= 0; index = xml.indexOf(LESS_THAN, index + 1)) {
-    if (xml[index + 1] !== SLASH) count++;
+  for (let start = bytes.indexOf(LESS_THAN); start >= 0;) {
+    if (bytes[start + 1] !== SLASH) count++;
+    const end = bytes.indexOf(GREATER_THAN, start);
+    start = end < 0 ? -1 : bytes.indexOf(LESS_THAN, end);
   }
   return count;
 }

@@ -1,5 +1,6 @@
 import { readFileSync } from 'node:fs';
 import { DeletedTextRun, FootnoteReferenceRun, InsertedTextRun, Paragraph, TextRun } from 'docx';
+import JSZip from 'jszip';
 import { describe, expect, it } from 'vitest';
 import { MAX_FILE_BYTES } from '@/lib/contracts/limits';
 import { convertDocxToHtml } from '@/lib/files/docx-to-html';
@@ -74,6 +75,13 @@ describe('.docx', () => {
   it('rejects an archive that expands far past the size limit', async () => {
     const bytes = await buildDocxFromXml(' '.repeat(2 * MAX_FILE_BYTES));
     await expect(readText('a.docx', bytes)).rejects.toMatchObject({ code: 'too-large' });
+  });
+
+  it('does not count the pixels of a dark gray bitmap as elements', async () => {
+    const archive = await JSZip.loadAsync(await buildDocxFromXml(PARAGRAPH_XML));
+    archive.file('word/media/image1.bmp', new Uint8Array(1_100_000).fill(0x3c));
+    const bytes = await archive.generateAsync({ type: 'uint8array' });
+    expect(await readText('a.docx', bytes)).toBe('Inner');
   });
 
   it('rejects an archive of more elements than fit in memory', async () => {

@@ -43,6 +43,19 @@ function countOccurrences(text: string, character: string): number {
   return count;
 }
 
+/** A quote opens a field only at its start, or again as the second half of an escaped quote. */
+function countUnquotedDelimiters(text: string, delimiter: string): number {
+  const openingContext = `${delimiter}\n"`;
+  let count = 0;
+  let isQuoted = false;
+  for (let index = 0; index < text.length; index++) {
+    if (text[index] === '"')
+      isQuoted = !isQuoted && openingContext.includes(text[index - 1] ?? '\n');
+    else if (text[index] === delimiter && !isQuoted) count++;
+  }
+  return count;
+}
+
 export function readCsv(bytes: Uint8Array): Table {
   const decodedText = decodeDataset(bytes);
   if (decodedText.includes('\0')) {
@@ -52,7 +65,7 @@ export function readCsv(bytes: Uint8Array): Table {
   const text = decodedText.replaceAll(/\r\n?/g, '\n');
   const delimiter = chooseDelimiter(text);
   // Papa Parse builds a whole row before `step` can check its length.
-  checkValueCount(countOccurrences(text, delimiter));
+  checkValueCount(countUnquotedDelimiters(text, delimiter));
   const grid: Row[] = [];
   let columnCount = 0;
   Papa.parse<string[]>(text, {

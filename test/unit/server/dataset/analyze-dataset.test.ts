@@ -201,6 +201,12 @@ describe('faults', () => {
     await expect(analyzeFile(name, content)).rejects.toMatchObject({ details: { reason } });
   });
 
+  it('does not count the commas of quoted fields as cells', async () => {
+    const row = `1,"${'0,'.repeat(3600)}"\n`;
+    const { sampleSize } = await analyzeFile('a.csv', `label,pixels\n${row.repeat(2000)}`);
+    expect(sampleSize).toBe(2000);
+  });
+
   it('refuses a workbook that expands past the limit', async () => {
     const archive = await JSZip.loadAsync(buildWorkbook({ Data: buildDatedSheet() }));
     archive.file('xl/styles.xml', ' '.repeat(9_000_000));
