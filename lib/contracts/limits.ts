@@ -19,7 +19,7 @@ const BASE_TIMEOUT_MS = 20_000;
 const TIMEOUT_MS_PER_BODY_CHARACTER = 0.1;
 const MAX_TIMEOUT_MS = 180_000;
 
-/** Returns how long the server works on a request before it answers 504. */
+/** Returns how long the server works on a request before it answers 504, or 503 under load. */
 export function computeRequestTimeoutMs(bodyLength: number): number {
   const timeoutMs = BASE_TIMEOUT_MS + Math.ceil(bodyLength * TIMEOUT_MS_PER_BODY_CHARACTER);
   return Math.min(timeoutMs, MAX_TIMEOUT_MS);

@@ -32,7 +32,7 @@ export function withErrorResponses(handler: RouteHandler): RouteHandler {
   };
 }
 
-/** A request that times out while tasks wait for a worker can succeed later, so it gets a 503. */
+/** A request that times out while others compete for the workers can succeed later, so it gets a 503. */
 function createTimeoutError(timeoutMs: number): ServiceError {
   const code = getServices().health.isSaturated() ? 'busy' : 'timeout';
   return new ServiceError(code, `The request exceeded its timeout of ${timeoutMs} ms.`);

@@ -28,7 +28,7 @@ export interface WorkerPool {
   workerCount: number;
   /** True once every worker has loaded its engines. */
   isWarm: () => boolean;
-  /** True while a task waits for a worker. */
+  /** True while several requests have tasks and one waits. A lone batch also makes tasks wait. */
   isSaturated: () => boolean;
   close: () => Promise<void>;
 }
@@ -55,6 +55,7 @@ export function createWorkerPool<Tasks extends TaskTable>({
   const queue = createTaskQueue(workerCount);
   /** All tasks of one request share its signal. */
   const admittedRequests = new WeakSet<AbortSignal>();
+  const pendingTasks = new Set<{ signal: AbortSignal }>();
 
   // A worker takes one task at a time and answers only after its warm-up, so each gets one probe.
   let isWarm = false;
@@ -88,17 +89,28 @@ export function createWorkerPool<Tasks extends TaskTable>({
       throw new ServiceError('busy', `The task queue is full (${waitingCount} tasks).`);
     }
     admittedRequests.add(signal);
-    return queue.enqueue(lane, async () => {
-      signal.throwIfAborted();
-      return (await runInWorker(name, input)) as TaskResult<Tasks, typeof name>;
-    });
+    const pendingTask = { signal };
+    pendingTasks.add(pendingTask);
+    try {
+      return await queue.enqueue(lane, async () => {
+        signal.throwIfAborted();
+        return (await runInWorker(name, input)) as TaskResult<Tasks, typeof name>;
+      });
+    } finally {
+      pendingTasks.delete(pendingTask);
+    }
   };
+
+  function isSaturated(): boolean {
+    const requestCount = new Set(Array.from(pendingTasks, ({ signal }) => signal)).size;
+    return requestCount > 1 && queue.countWaitingTasks() > 0;
+  }
 
   return {
     workerCount,
     runTask,
     isWarm: () => isWarm,
-    isSaturated: () => queue.countWaitingTasks() > 0,
+    isSaturated,
     close: () => piscina.destroy(),
   };
 }

@@ -78,6 +78,16 @@ test('refuses a task when the queue is full', async () => {
   expect(outcomes.at(-1).reason).toMatchObject({ code: 'busy' });
 });
 
+test('is saturated by competing requests, not by the tasks of one', async () => {
+  const { runTask, isSaturated } = await startPool();
+  const signal = createSignal();
+  const tasks = [runTask('echo', 1, signal), runTask('echo', 2, signal)];
+  expect(isSaturated()).toBe(false);
+  tasks.push(runTask('echo', 3, createSignal()));
+  expect(isSaturated()).toBe(true);
+  await Promise.all(tasks);
+});
+
 test('replaces a worker that exits', async () => {
   const { runTask } = await startPool();
   await expect(runTask('exit', null, createSignal())).rejects.toThrow();
