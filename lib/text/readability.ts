@@ -1,4 +1,5 @@
 import { syllable } from 'syllable';
+import { memoizeByWord } from './memoize';
 import { segmentSentences } from './sentences';
 import { MAX_WORD_LENGTH, segmentWords } from './words';
 
@@ -16,18 +17,10 @@ export interface Readability {
   gradeLevel: number;
 }
 
-const MAX_CACHED_WORD_COUNT = 10_000;
-
-/** Kept across calls, because a rewrite is measured before and after. */
-const syllableCounts = new Map<string, number>();
-
-function countSyllables(word: string): number {
-  const key = word.slice(0, MAX_WORD_LENGTH);
-  const count = syllableCounts.get(key) ?? Math.max(1, syllable(key));
-  if (syllableCounts.size >= MAX_CACHED_WORD_COUNT) syllableCounts.clear();
-  syllableCounts.set(key, count);
-  return count;
-}
+/** Counts the syllables of an English word, which has at least one. */
+export const countSyllables: (word: string) => number = memoizeByWord((word) =>
+  Math.max(1, syllable(word.slice(0, MAX_WORD_LENGTH))),
+);
 
 /** Counts syllables by English spelling rules. */
 export function countReadabilityUnits(text: string): ReadabilityCounts {

@@ -1,8 +1,9 @@
 /** Fingerprints do not depend on a detected language, so an import and a query always agree. */
 import { getStemmer } from '@/lib/server/nlp/stemming';
+import { memoizeByWord } from '@/lib/text/memoize';
 import { getStopWords } from '@/lib/text/stop-words';
 import type { Word } from '@/lib/text/words';
-import { foldWord, hashWord, isShortLatinWord, memoizeByWord, segmentVisibleWords } from './words';
+import { foldWord, hashWord, isShortLatinWord, segmentVisibleWords } from './words';
 
 const SHINGLE_LENGTH = 3;
 /** Any `WINDOW_LENGTH + SHINGLE_LENGTH - 1` consecutive content words hold a fingerprint. */

@@ -1,7 +1,7 @@
 import { mapText } from '@/lib/text/edits';
 import { findInvisibleCharacters } from '@/lib/text/invisible-characters';
 import { findLookAlikeLetters } from '@/lib/text/look-alikes';
-import { MAX_WORD_LENGTH, segmentWords, type Word } from '@/lib/text/words';
+import { segmentWords, type Word } from '@/lib/text/words';
 
 export interface VisibleWords {
   visibleText: string;
@@ -12,7 +12,6 @@ export interface VisibleWords {
 }
 
 const BYTE_ORDER_MARK = '\ufeff';
-const MAX_MEMOIZED_WORD_COUNT = 60_000;
 const FNV_OFFSET_BASIS = 0x811c9dc5;
 const FNV_PRIME = 0x01000193;
 
@@ -60,21 +59,6 @@ export function hashWord(word: string): number {
   hash = Math.imul(hash ^ (hash >>> 16), 0x85ebca6b);
   hash = Math.imul(hash ^ (hash >>> 13), 0xc2b2ae35);
   return hash ^ (hash >>> 16);
-}
-
-/** The cache is emptied when it is full, because an LRU cache doubles the time to tokenize. */
-export function memoizeByWord<Result>(
-  analyzeWord: (word: string) => Result,
-): (word: string) => Result {
-  const results = new Map<string, Result>();
-  return (word) => {
-    const cachedResult = results.get(word);
-    if (cachedResult !== undefined) return cachedResult;
-    const result = analyzeWord(word);
-    if (results.size >= MAX_MEMOIZED_WORD_COUNT) results.clear();
-    if (word.length <= MAX_WORD_LENGTH) results.set(word, result);
-    return result;
-  };
 }
 
 /** Returns the folded words by which a title or a name is looked up. */

@@ -2,11 +2,11 @@ import american from 'dictionary-en';
 import australian from 'dictionary-en-au';
 import canadian from 'dictionary-en-ca';
 import british from 'dictionary-en-gb';
-import { LRUCache } from 'lru-cache';
 import * as z from 'zod/mini';
 import { readTable } from '@/lib/server/data-tables';
 import { mapSequentially } from '@/lib/server/worker/task-runner';
 import { matchLetterCase } from '@/lib/text/letter-case';
+import { memoizeByWord } from '@/lib/text/memoize';
 import { MAX_WORD_LENGTH, segmentWords } from '@/lib/text/words';
 import { loadHunspell } from './hunspell';
 import { createLazyGetter } from './lazy';
@@ -30,7 +30,6 @@ const DICTIONARY_FILES = {
   'en-AU': australian,
   'en-CA': canadian,
 };
-const MAX_CACHED_WORD_COUNT = 50_000;
 const OXFORD_SUFFIX = /iz(?=e|ing|ation|abl)/;
 
 // A substitution counts only when the target variant's dictionary confirms its result.
@@ -66,22 +65,20 @@ async function createSpellingVariants(): Promise<SpellingVariants> {
     hunspell: await loadHunspell(DICTIONARY_FILES[variant]),
   }));
   const substitutions = [...readIrregularSubstitutions(), ...REGULAR_SUBSTITUTIONS];
-  const cache = new LRUCache<string, SpellingVariant[]>({
-    max: MAX_CACHED_WORD_COUNT,
-    memoMethod: (word) =>
-      dictionaries
-        .filter(
-          ({ variant, hunspell }) =>
-            hunspell.isCorrect(word) ||
-            (variant === 'en-GB' &&
-              OXFORD_SUFFIX.test(word) &&
-              hunspell.isCorrect(word.replace(OXFORD_SUFFIX, 'is'))),
-        )
-        .map(({ variant }) => variant),
-  });
+  const lookUpVariants = memoizeByWord((word) =>
+    dictionaries
+      .filter(
+        ({ variant, hunspell }) =>
+          hunspell.isCorrect(word) ||
+          (variant === 'en-GB' &&
+            OXFORD_SUFFIX.test(word) &&
+            hunspell.isCorrect(word.replace(OXFORD_SUFFIX, 'is'))),
+      )
+      .map(({ variant }) => variant),
+  );
 
   function listVariants(word: string): readonly SpellingVariant[] {
-    return word === '' || word.length > MAX_WORD_LENGTH ? [] : cache.memo(word);
+    return word === '' || word.length > MAX_WORD_LENGTH ? [] : lookUpVariants(word);
   }
 
   function substitute(word: string): string[] {

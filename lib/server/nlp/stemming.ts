@@ -1,12 +1,10 @@
-import { LRUCache } from 'lru-cache';
 import snowball from 'snowball-stemmers';
 import { getBaseLanguage } from '@/lib/contracts/languages';
+import { memoizeByWord } from '@/lib/text/memoize';
 import { MAX_WORD_LENGTH } from '@/lib/text/words';
 
 /** Maps the inflected forms of a word, as `normalizeWord` spells them, to one stem. */
 export type Stemmer = (word: string) => string;
-
-const MAX_CACHED_STEM_COUNT = 30_000;
 
 const ALGORITHMS = new Map(
   Object.entries({
@@ -41,17 +39,7 @@ const stemmers = new Map<string, Stemmer>();
 
 function createStemmer(algorithm: string): Stemmer {
   const stemmer = snowball.newStemmer(algorithm);
-  const stems = new LRUCache<string, string>({
-    max: MAX_CACHED_STEM_COUNT,
-  });
-  return (word) => {
-    if (word.length > MAX_WORD_LENGTH) return word;
-    const cachedStem = stems.get(word);
-    if (cachedStem !== undefined) return cachedStem;
-    const stem = stemmer.stem(word);
-    stems.set(word, stem);
-    return stem;
-  };
+  return memoizeByWord((word) => (word.length > MAX_WORD_LENGTH ? word : stemmer.stem(word)));
 }
 
 /** Returns the Snowball stemmer of `language`, or the identity for a language that has none. */

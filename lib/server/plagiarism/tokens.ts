@@ -1,6 +1,7 @@
 import { LRUCache } from 'lru-cache';
-import { foldWord, hashWord, isShortLatinWord, memoizeByWord } from '@/lib/server/library/words';
+import { foldWord, hashWord, isShortLatinWord } from '@/lib/server/library/words';
 import { getStemmer } from '@/lib/server/nlp/stemming';
+import { memoizeByWord } from '@/lib/text/memoize';
 import type { Span } from '@/lib/text/span';
 import { getStopWords, normalizeWord, removeClitics } from '@/lib/text/stop-words';
 import type { Word } from '@/lib/text/words';

@@ -1,6 +1,6 @@
 import type { ResearchField } from '@/lib/contracts/research';
 import { classifyField } from '@/lib/server/library/fields';
-import { memoizeByWord } from '@/lib/server/library/words';
+import { memoizeByWord } from '@/lib/text/memoize';
 import type { Candidate } from './candidates';
 import {
   addToTotal,

@@ -1,9 +1,9 @@
 import { computeInverseFrequency } from '@/lib/server/library/topic-queries';
-import { memoizeByWord } from '@/lib/server/library/words';
 import { singularizeNoun } from '@/lib/server/nlp/inflection';
 import type { SpellingVariants } from '@/lib/server/nlp/spelling-variants';
 import { getStemmer } from '@/lib/server/nlp/stemming';
 import { getWordFrequency } from '@/lib/server/nlp/word-frequency';
+import { memoizeByWord } from '@/lib/text/memoize';
 import type { Span } from '@/lib/text/span';
 import { getStopWords, normalizeWord, removeClitics } from '@/lib/text/stop-words';
 import { MAX_WORD_LENGTH } from '@/lib/text/words';

@@ -1,5 +1,6 @@
 import { LRUCache } from 'lru-cache';
 import { getStemmer } from '@/lib/server/nlp/stemming';
+import { memoizeByWord } from '@/lib/text/memoize';
 import { getStopWords, normalizeWord, removeClitics } from '@/lib/text/stop-words';
 import { segmentWords } from '@/lib/text/words';
 
@@ -16,9 +17,6 @@ export interface Token {
 export type Tokenizer = (text: string) => Readonly<Token>[];
 
 const MAX_CACHED_LANGUAGE_COUNT = 3;
-const MAX_CACHED_RUN_COUNT = 30_000;
-/** V8 stores a longer substring as a reference to its parent, so it would retain the whole text. */
-const MAX_CACHED_RUN_LENGTH = 12;
 /** No word of `segmentWords` spans these characters. */
 const RUN_SEPARATOR = /[ \t\r\n]/;
 
@@ -27,8 +25,6 @@ const tokenizers = new LRUCache<string, Tokenizer>({ max: MAX_CACHED_LANGUAGE_CO
 function createTokenizer(language: string): Tokenizer {
   const stemWord = getStemmer(language);
   const stopWords = getStopWords(language);
-  // A hit in a plain Map is several times faster than one in an LRUCache.
-  const tokensByRun = new Map<string, Token[]>();
 
   function createToken({ text }: { text: string }): Token {
     const word = normalizeWord(text);
@@ -36,17 +32,12 @@ function createTokenizer(language: string): Tokenizer {
     return { word, bareWord, stem: stemWord(bareWord), isStopWord: stopWords.has(bareWord) };
   }
 
-  function tokenizeRun(run: string): Token[] {
-    const tokens = segmentWords(run).map(createToken);
-    if (tokensByRun.size >= MAX_CACHED_RUN_COUNT) tokensByRun.clear();
-    if (run.length <= MAX_CACHED_RUN_LENGTH) tokensByRun.set(run, tokens);
-    return tokens;
-  }
+  const tokenizeRun = memoizeByWord((run) => segmentWords(run).map(createToken));
 
   return (text) => {
     const tokens: Token[] = [];
     for (const run of text.split(RUN_SEPARATOR)) {
-      for (const token of tokensByRun.get(run) ?? tokenizeRun(run)) tokens.push(token);
+      for (const token of tokenizeRun(run)) tokens.push(token);
     }
     return tokens;
   };

@@ -1,4 +1,3 @@
-import { LRUCache } from 'lru-cache';
 import * as z from 'zod/mini';
 import { listCellSchema, readTable } from '@/lib/server/data-tables';
 import { getIndefiniteArticle } from '@/lib/server/nlp/articles';
@@ -16,6 +15,7 @@ import {
 import { createLazyGetter } from '@/lib/server/nlp/lazy';
 import { getWordClassCount, type WordClass } from '@/lib/server/nlp/word-classes';
 import { getBigramFrequency, getWordFrequency } from '@/lib/server/nlp/word-frequency';
+import { memoizeByWord } from '@/lib/text/memoize';
 
 /** What a word can be out of context. Rules need this because a tagger misreads faulty text. */
 export interface LexicalEntry {
@@ -33,7 +33,6 @@ export interface LexicalEntry {
 }
 
 const MIN_COMMON_VERB_COUNT = 15;
-const MAX_CACHED_ENTRY_COUNT = 30_000;
 
 function needsDeterminer(noun: string): boolean {
   const withArticle = getBigramFrequency(getIndefiniteArticle(noun), noun);
@@ -81,14 +80,7 @@ function createEntry(word: string): LexicalEntry {
   };
 }
 
-const entries = new LRUCache<string, LexicalEntry>({
-  max: MAX_CACHED_ENTRY_COUNT,
-  memoMethod: createEntry,
-});
-
-export function getLexicalEntry(lowercaseWord: string): LexicalEntry {
-  return entries.memo(lowercaseWord);
-}
+export const getLexicalEntry: (lowercaseWord: string) => LexicalEntry = memoizeByWord(createEntry);
 
 const getWordSets = createLazyGetter(() => {
   const rowSchema = z.object({ set: z.string(), words: listCellSchema });

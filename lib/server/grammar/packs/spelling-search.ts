@@ -1,5 +1,6 @@
 import { capitalizeFirstLetter } from '@/lib/text/letter-case';
-import { memoizeByWord, type Lexicon } from './lexicon';
+import { memoizeByWord } from '@/lib/text/memoize';
+import type { Lexicon } from './lexicon';
 import { createEditGenerator, removeAccents, type SpellingCandidate } from './spelling-edits';
 
 const UNRANKED_WORD_RANK = 200_000;

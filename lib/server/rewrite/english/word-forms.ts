@@ -1,5 +1,3 @@
-import { LRUCache } from 'lru-cache';
-import { syllable } from 'syllable';
 import { getCountability } from '@/lib/server/nlp/countability';
 import {
   analyzeAdjective,
@@ -13,13 +11,13 @@ import {
 import type { SpellingVariant, SpellingVariants } from '@/lib/server/nlp/spelling-variants';
 import type { WordClass } from '@/lib/server/nlp/word-classes';
 import { getWordFrequency } from '@/lib/server/nlp/word-frequency';
+import { countSyllables } from '@/lib/text/readability';
 import { findAuxiliary, isPlural, skipAdverbs, type Tokens } from './syntax';
 import { hasTag, isInGroup, isWord } from './word-groups';
 
 /** Words at least this frequent, per million, are equally familiar. */
 const FAMILIAR_WORD_FREQUENCY = 300;
 const MIN_WORD_FREQUENCY = 0.1;
-const MAX_CACHED_WORD_COUNT = 10_000;
 
 const SYLLABLE_WEIGHT = 0.5;
 
@@ -104,16 +102,11 @@ export function inflectLike(
   return inflectAdjective(substitute, analyzeAdjective(word).degree);
 }
 
-const syllableCounts = new LRUCache<string, number>({
-  max: MAX_CACHED_WORD_COUNT,
-  memoMethod: (word) => syllable(word),
-});
-
 function measureDifficulty(phrase: string): number {
   let [frequency, syllableCount] = [FAMILIAR_WORD_FREQUENCY, 0];
   for (const word of phrase.match(/[a-z']+/g) ?? []) {
     frequency = Math.min(frequency, getWordFrequency(word.replace(/'.*/, '')));
-    syllableCount += syllableCounts.memo(word);
+    syllableCount += countSyllables(word);
   }
   return SYLLABLE_WEIGHT * syllableCount - Math.log10(Math.max(MIN_WORD_FREQUENCY, frequency));
 }

@@ -1,4 +1,3 @@
-import { LRUCache } from 'lru-cache';
 import {
   analyzeVerb,
   inflectAdjective,
@@ -15,6 +14,7 @@ import {
 } from '@/lib/server/nlp/word-frequency';
 import { getCountability } from '@/lib/server/nlp/countability';
 import { capitalizeFirstLetter } from '@/lib/text/letter-case';
+import { memoizeByWord } from '@/lib/text/memoize';
 import { createEditCostMeasure } from './edit-cost';
 
 export interface Candidate {
@@ -158,9 +158,8 @@ export function createCandidateFinder({
     return candidates;
   }
 
-  const cache = new LRUCache<string, Candidate[]>({
-    max: MAX_CACHED_WORD_COUNT,
-    memoMethod: (word) =>
+  return memoizeByWord(
+    (word) =>
       [
         ...listIrregularForms(word)
           .filter((form) => listVariants(form).length > 0)
@@ -170,6 +169,6 @@ export function createCandidateFinder({
       ]
         .sort((left, right) => right.score - left.score)
         .slice(0, MAX_CANDIDATE_COUNT),
-  });
-  return (word) => cache.memo(word);
+    MAX_CACHED_WORD_COUNT,
+  );
 }

@@ -5,12 +5,12 @@ import {
   hasAffixFlag,
   hasWordClass,
   loadLexicon,
-  memoizeByWord,
   type Lexicon,
 } from '@/lib/server/grammar/packs/lexicon';
 import { readPackageJson, type Paradigm } from '@/lib/server/grammar/packs/tables';
 import type { Token } from '@/lib/server/grammar/packs/tokens';
 import { capitalizeFirstLetter } from '@/lib/text/letter-case';
+import { memoizeByWord } from '@/lib/text/memoize';
 
 const CASE_KEYS = ['NOM', 'AKK', 'DAT', 'GEN'] as const;
 const GENDER_KEYS = ['M', 'F', 'N'] as const;

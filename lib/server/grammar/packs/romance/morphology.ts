@@ -3,11 +3,11 @@ import {
   findParadigm,
   hasWordClass,
   listInflections,
-  memoizeByWord,
   type Lexicon,
 } from '@/lib/server/grammar/packs/lexicon';
 import type { Paradigm } from '@/lib/server/grammar/packs/tables';
 import type { Token } from '@/lib/server/grammar/packs/tokens';
+import { memoizeByWord } from '@/lib/text/memoize';
 
 /** `common` is a noun of either gender, or of unknown gender. */
 export type Gender = 'masculine' | 'feminine' | 'common';
