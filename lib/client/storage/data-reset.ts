@@ -6,6 +6,7 @@ import { toast } from 'sonner';
 import { replaceWebStorage } from './web-storage';
 
 const CHANNEL_NAME = 'draftwell-data-reset';
+const RESET_TIMEOUT_MS = 30_000;
 const QUERY_PARAMETER = 'your-data';
 const MESSAGES = {
   erased: 'Your data was erased from this browser.',
@@ -27,6 +28,16 @@ export function suspendWrites(): void {
 
 export function resumeWrites(): void {
   isSuspended = false;
+}
+
+/**
+ * Suspends writes until the reset's broadcast reloads this tab. The erasing tab can be closed before
+ * it broadcasts, so this tab reloads anyway after `RESET_TIMEOUT_MS`.
+ */
+export function awaitDataReset(): void {
+  if (isSuspended) return;
+  suspendWrites();
+  setTimeout(() => location.reload(), RESET_TIMEOUT_MS);
 }
 
 /** Reaches every tab, this one included. */

@@ -1,5 +1,5 @@
 import type { Dexie } from 'dexie';
-import { suspendWrites } from './data-reset';
+import { awaitDataReset } from './data-reset';
 
 /** Each table maps a string key to a value. */
 const SCHEMA_VERSION_1 = {
@@ -32,7 +32,7 @@ async function connectDatabase(): Promise<Dexie> {
   database.version(1).stores(SCHEMA_VERSION_1);
   // A deletion waits until every tab has handled this event, so no tab can write after it.
   database.on('versionchange', ({ newVersion }) => {
-    if (newVersion === null) suspendWrites();
+    if (newVersion === null) awaitDataReset();
   });
   return database.open();
 }

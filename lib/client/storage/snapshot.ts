@@ -69,7 +69,8 @@ async function writeExclusively(write: () => Promise<unknown>): Promise<void> {
  */
 export async function restoreSnapshot(snapshot: Snapshot): Promise<void> {
   const database = await openDatabase();
-  const previousEntries = readWebStorage('localStorage');
+  const previousLocalEntries = readWebStorage('localStorage');
+  const previousSessionEntries = readWebStorage('sessionStorage');
   await writeExclusively(() =>
     database
       .transaction('rw', TABLE_NAMES, async () => {
@@ -83,7 +84,8 @@ export async function restoreSnapshot(snapshot: Snapshot): Promise<void> {
         if (!isStored) throw new Error('Web storage refused an entry of the snapshot.');
       })
       .catch((error: unknown) => {
-        replaceWebStorage('localStorage', previousEntries);
+        replaceWebStorage('localStorage', previousLocalEntries);
+        replaceWebStorage('sessionStorage', previousSessionEntries);
         throw error;
       }),
   );

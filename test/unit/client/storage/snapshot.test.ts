@@ -67,6 +67,22 @@ test('leaves the data unchanged when a restore does not fit', async () => {
   expect(await readStoredData()).toEqual(SNAPSHOT);
 });
 
+test('leaves this tab’s drafts unchanged when local storage refuses a restore', async () => {
+  vi.spyOn(Object.getPrototypeOf(localStorage), 'setItem').mockImplementation(
+    function (key, value) {
+      if (key === 'draftwell-large') throw new DOMException('Full.', 'QuotaExceededError');
+      this[key] = value;
+    },
+  );
+  const snapshot = {
+    rows: [],
+    localStorage: { 'draftwell-large': 'text' },
+    sessionStorage: { 'draftwell-tab': '2' },
+  };
+  await expect(restoreSnapshot(snapshot)).rejects.toThrow();
+  expect(await readStoredData()).toEqual(SNAPSHOT);
+});
+
 test('exports a value that is in memory only', async () => {
   const store = createStore('drafts', z.string());
   const fullStorage = simulateFullStorage();
