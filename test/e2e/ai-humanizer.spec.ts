@@ -11,7 +11,7 @@ async function humanizeExample(page) {
 
 test.beforeEach(({ page }) => openTool(page, '/ai-humanizer'));
 
-test('works without a result', async ({ page }) => {
+test('offers its modes, upload and detector link before the first run', async ({ page }) => {
   await test.step('shows the upgrade dialog instead of selecting a premium mode', async () => {
     await getButton(page, /^Stealth Mode/).click();
     await getButton(page, 'Maybe Later').click();

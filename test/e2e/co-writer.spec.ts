@@ -205,7 +205,7 @@ test('keeps citations live', async ({ page }) => {
   });
 });
 
-test('edits the text through its panels and dialogs', async ({ page }) => {
+test('runs the writing tools on the text', async ({ page }) => {
   await openEditor(page, 'We recieve the letter. They beleive it.');
 
   await test.step('asks for a selection before summarizing', async () => {
@@ -221,13 +221,27 @@ test('edits the text through its panels and dialogs', async ({ page }) => {
     await expect(suggestions).toBeHidden();
   });
 
+  await test.step('sends the document to another tool', async () => {
+    await getEditor(page).click();
+    await clickRibbonButton(page, 'Review', 'Send to');
+    await page.getByRole('menuitem', { name: 'Summarizer' }).click();
+    await expect(page).toHaveURL('/summarizer');
+    await expect(page.getByRole('textbox').first()).toHaveValue(
+      'We receive the letter. They beleive it.',
+    );
+  });
+});
+
+test('edits the text through its dialogs', async ({ page }) => {
+  await openEditor(page, 'We receive the letter. They believe it.');
+
   await test.step('returns the cursor to the text after a dialog', async () => {
     await getEditor(page).click();
     await clickRibbonButton(page, 'Insert', 'Footnote');
     await page.getByLabel('Footnote text').fill('A note.');
     await getButton(page, 'Insert').click();
     await page.keyboard.type(' We wait.');
-    await expect(getEditor(page)).toHaveText(/beleive it\. We wait\.$/);
+    await expect(getEditor(page)).toHaveText(/believe it\. We wait\.$/);
   });
 
   await test.step('links a bare email address', async () => {
@@ -247,13 +261,5 @@ test('edits the text through its panels and dialogs', async ({ page }) => {
     await page.getByLabel('Replace with').fill('You');
     await getButton(page, 'Replace all').click();
     await expect(getEditor(page)).toHaveText(/^You receive.* You wait\.$/);
-  });
-
-  await test.step('sends the document to another tool', async () => {
-    await getEditor(page).click();
-    await clickRibbonButton(page, 'Review', 'Send to');
-    await page.getByRole('menuitem', { name: 'Summarizer' }).click();
-    await expect(page).toHaveURL('/summarizer');
-    await expect(page.getByRole('textbox').first()).toHaveValue(/^You receive.* You wait\.$/);
   });
 });

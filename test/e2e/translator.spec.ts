@@ -46,7 +46,7 @@ test('presents each kind of result', async ({ page }) => {
   });
 });
 
-test('refuses without counting', async ({ page }) => {
+test('refuses a text without adding to the meter', async ({ page }) => {
   await test.step('shows the level of a pair first, and explains a refusal without counting it', async () => {
     await getSelect(page, 'To').selectOption('fi');
     await expect(page.getByRole('note', { name: 'Level of support' })).toContainText(
