@@ -28,7 +28,7 @@ const MODE_DETAILS: Record<ParaphraseMode, { description: string; icon: LucideIc
   simple: { description: 'Easier to read', icon: Feather },
   creative: { description: 'More vivid words', icon: Lightbulb },
   expand: { description: 'Fuller phrasing', icon: ChevronsLeftRight },
-  shorten: { description: 'Cuts words and asides', icon: ChevronsRightLeft },
+  shorten: { description: 'Cuts the extras', icon: ChevronsRightLeft },
   academic: { description: 'Scholarly tone', icon: GraduationCap },
   casual: { description: 'Relaxed tone', icon: Coffee },
 };

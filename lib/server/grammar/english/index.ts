@@ -74,7 +74,13 @@ function mergeFindings(misspellings: Finding[], ruleFindings: Finding[]): Findin
     ];
     return { ...finding, suggestions: [...new Set(suggestions)] };
   });
-  return [...mergedMisspellings, ...ruleFindings];
+  // One fix capitalizes a whole name, where the speller would fix only "york" of "new york".
+  const isName = ({ ruleId }: Finding): boolean => ruleId === 'en-name-capital';
+  return [
+    ...ruleFindings.filter(isName),
+    ...mergedMisspellings,
+    ...ruleFindings.filter((finding) => !isName(finding)),
+  ];
 }
 
 function checkSentence(

@@ -146,6 +146,10 @@ describe('several errors in one sentence', () => {
     expect(await fixErrors('however we stayed at home.')).toBe('However, we stayed at home.');
   });
 
+  it('capitalizes a name of several words with one fix', async () => {
+    expect(await fixErrors('We live in new york.')).toBe('We live in New York.');
+  });
+
   it('fixes a misheard set phrase', async () => {
     expect(await fixErrors('We waited with baited breath.')).toBe('We waited with bated breath.');
   });
