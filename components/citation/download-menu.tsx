@@ -1,12 +1,11 @@
 import { Download } from 'lucide-react';
 import type { ReactNode } from 'react';
-import { toast } from 'sonner';
 import { Button } from '@/components/ui/button';
 import { Menu, MenuItem } from '@/components/ui/menu';
 import type { CslItem } from '@/lib/bibliography/csl';
 import { writeBibtex } from '@/lib/bibliography/write-bibtex';
 import { writeRis } from '@/lib/bibliography/write-ris';
-import { downloadFile } from '@/lib/client/download';
+import { downloadFile, downloadGeneratedFile } from '@/lib/client/download';
 import type { BibliographyEntry } from '@/lib/contracts/bibliography';
 import { CITATION_STYLES, type CitationStyleId } from '@/lib/contracts/citation';
 
@@ -25,19 +24,12 @@ export function DownloadMenu({ items, entries, styleId }: DownloadMenuProps): Re
     downloadFile('bibliography.txt', `${paragraphs.join('\n\n')}\n`);
   }
 
-  async function downloadDocx(): Promise<void> {
-    try {
-      const { writeReferencesDocx } = await import('@/lib/bibliography/write-docx');
-      downloadFile(
-        'bibliography.docx',
-        await writeReferencesDocx(
-          heading,
-          (entries ?? []).map(({ runs }) => runs.full),
-        ),
-      );
-    } catch {
-      toast.error('The Word file could not be created. Try again.');
-    }
+  async function createDocx(): Promise<Blob> {
+    const { writeReferencesDocx } = await import('@/lib/bibliography/write-docx');
+    return writeReferencesDocx(
+      heading,
+      (entries ?? []).map(({ runs }) => runs.full),
+    );
   }
 
   const trigger = (
@@ -51,7 +43,10 @@ export function DownloadMenu({ items, entries, styleId }: DownloadMenuProps): Re
       <MenuItem disabled={!entries} onSelect={downloadText}>
         Text (.txt)
       </MenuItem>
-      <MenuItem disabled={!entries} onSelect={downloadDocx}>
+      <MenuItem
+        disabled={!entries}
+        onSelect={() => downloadGeneratedFile('bibliography.docx', createDocx)}
+      >
         Word (.docx)
       </MenuItem>
       <MenuItem onSelect={() => downloadFile('bibliography.bib', writeBibtex(items))}>

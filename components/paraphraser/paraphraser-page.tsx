@@ -16,6 +16,7 @@ import { LanguageSelect, Toolbar } from '@/components/tool/toolbar';
 import { Slider } from '@/components/ui/slider';
 import { usePreferenceList } from '@/hooks/use-preference-list';
 import { usePlan } from '@/hooks/use-plan';
+import { usePreload } from '@/hooks/use-preload';
 import { useToolInput } from '@/hooks/use-tool-input';
 import { useToolSettings } from '@/hooks/use-tool-settings';
 import { formatCount } from '@/lib/client/format';
@@ -31,14 +32,16 @@ import { ParaphrasePane } from './paraphrase-pane';
 import { DEFAULT_SETTINGS, settingsStore } from './paraphraser-state';
 import { useParaphrase } from './use-paraphrase';
 
-const ParaphraseDetails = dynamic(
-  async () => (await import('./paraphrase-details')).ParaphraseDetails,
-  { ssr: false },
-);
+const loadParaphraseDetails = (): Promise<typeof import('./paraphrase-details')> =>
+  import('./paraphrase-details');
+const ParaphraseDetails = dynamic(async () => (await loadParaphraseDetails()).ParaphraseDetails, {
+  ssr: false,
+});
 
 const LANGUAGE_OPTIONS = listRewriteLanguageOptions(PARAPHRASE_LANGUAGES);
 
 export function ParaphraserPage(): ReactNode {
+  usePreload(loadParaphraseDetails);
   const input = useToolInput('paraphraser');
   const [{ frozenWords, ...options }, updateSettings] = useToolSettings(
     settingsStore,

@@ -17,6 +17,7 @@ import { Notice } from '@/components/ui/notice';
 import { Select } from '@/components/ui/select';
 import { useOfferedFiles } from '@/hooks/use-offered-files';
 import { usePlan } from '@/hooks/use-plan';
+import { usePreload } from '@/hooks/use-preload';
 import { useToolInput } from '@/hooks/use-tool-input';
 import { useToolSettings } from '@/hooks/use-tool-settings';
 import { formatCount } from '@/lib/client/format';
@@ -33,8 +34,10 @@ import { ScanPane } from './scan-pane';
 import { useBatchScan } from './use-batch-scan';
 import { useScan } from './use-scan';
 
-const BatchResults = dynamic(async () => (await import('./batch-results')).BatchResults);
-const SourceList = dynamic(async () => (await import('./source-list')).SourceList);
+const loadBatchResults = (): Promise<typeof import('./batch-results')> => import('./batch-results');
+const loadSourceList = (): Promise<typeof import('./source-list')> => import('./source-list');
+const BatchResults = dynamic(async () => (await loadBatchResults()).BatchResults);
+const SourceList = dynamic(async () => (await loadSourceList()).SourceList);
 
 const LANGUAGE_OPTIONS = PLAGIARISM_LANGUAGES.map((value) => ({
   value,
@@ -51,6 +54,8 @@ const PREMIUM_BENEFITS = [
 ];
 
 export function PlagiarismPage(): ReactNode {
+  usePreload(loadBatchResults);
+  usePreload(loadSourceList);
   const input = useToolInput('plagiarism', 'append');
   const [settings, updateSettings, areSettingsLoaded] = useToolSettings(
     settingsStore,

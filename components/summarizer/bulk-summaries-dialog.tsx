@@ -5,7 +5,7 @@ import { CopyButton } from '@/components/tool/result-actions';
 import { Button, Spinner } from '@/components/ui/button';
 import { Dialog } from '@/components/ui/dialog';
 import type { Batch, BatchRow } from '@/hooks/use-batch';
-import { downloadFile } from '@/lib/client/download';
+import { downloadGeneratedFile } from '@/lib/client/download';
 import { packSummaries } from './summary-archive';
 
 function BulkSummaryItem({ row }: { row: BatchRow<string> }): ReactNode {
@@ -42,7 +42,7 @@ export function BulkSummariesDialog({ batch }: { batch: Batch<string> }): ReactN
     <Button
       variant="primary"
       disabled={isRunning || summaries.length === 0}
-      onClick={async () => downloadFile('summaries.zip', await packSummaries(summaries))}
+      onClick={() => downloadGeneratedFile('summaries.zip', () => packSummaries(summaries))}
     >
       <Download />
       Download all (.zip)

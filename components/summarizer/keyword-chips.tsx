@@ -10,8 +10,9 @@ export function useKeywords(text: string): string[] {
   useEffect(() => {
     if (text === '') return;
     const timer = setTimeout(async () => {
-      const { extractKeywords } = await import('@/lib/text/keywords');
-      setKeywords(extractKeywords(text));
+      // While the server is unreachable there are no chips, and the next edit tries again.
+      const extractor = await import('@/lib/text/keywords').catch(() => undefined);
+      setKeywords(extractor?.extractKeywords(text) ?? []);
     }, EXTRACTION_DELAY_MS);
     return () => clearTimeout(timer);
   }, [text]);

@@ -3,7 +3,7 @@ import { useState, type ReactNode } from 'react';
 import { Button, IconButton, Spinner } from '@/components/ui/button';
 import { Table, TableCell, TableHeaderCell } from '@/components/ui/table';
 import type { BatchRow } from '@/hooks/use-batch';
-import { downloadFile } from '@/lib/client/download';
+import { downloadGeneratedFile } from '@/lib/client/download';
 import type { CsvCell } from '@/lib/files/write-csv';
 import { BatchProgress } from './batch-progress';
 import { Pane } from './pane';
@@ -31,6 +31,8 @@ interface BatchTableProps<Result> {
   csvFileName: string;
   /** Returns one sentence about the whole batch. */
   summarizeResults: (results: Result[]) => string;
+  /** A notice about the whole batch, shown above the table. */
+  notice?: ReactNode;
   footer: ReactNode;
   onOpen: (row: BatchRow<Result>) => void;
   onClose: () => void;
@@ -63,6 +65,7 @@ export function BatchTable<Result>({
   columns,
   csvFileName,
   summarizeResults,
+  notice,
   footer,
   onOpen,
   onClose,
@@ -77,22 +80,24 @@ export function BatchTable<Result>({
   const sortedRows = sortRows(rows, columns, sortOrder);
   const isComplete = rows.every((row) => row.result !== undefined || row.error !== undefined);
 
-  async function exportCsv(): Promise<void> {
+  async function createCsv(): Promise<Blob> {
     const { writeCsv } = await import('@/lib/files/write-csv');
     const csvRows = sortedRows.map(({ fileName, result, error }) => [
       fileName,
       ...columns.map((column) => (result === undefined ? null : column.getValue(result))),
       error ?? null,
     ]);
-    downloadFile(
-      csvFileName,
-      new Blob([writeCsv([[...labels, 'Error'], ...csvRows])], { type: 'text/csv' }),
-    );
+    return new Blob([writeCsv([[...labels, 'Error'], ...csvRows])], { type: 'text/csv' });
   }
 
   const actions = (
     <>
-      <Button variant="ghost" size="small" disabled={!isComplete} onClick={exportCsv}>
+      <Button
+        variant="ghost"
+        size="small"
+        disabled={!isComplete}
+        onClick={() => downloadGeneratedFile(csvFileName, createCsv)}
+      >
         <Download />
         Export CSV
       </Button>
@@ -103,11 +108,12 @@ export function BatchTable<Result>({
   );
   return (
     <Pane title="Batch results" actions={actions} footer={footer} className="overflow-hidden">
-      <div className="px-4 py-3">
+      <div className="grid grid-cols-1 gap-2 px-4 py-3">
         <BatchProgress
           rows={rows}
           summary={summarizeResults(rows.flatMap(({ result }) => result ?? []))}
         />
+        {notice}
       </div>
       <Table label="Results by file" className="max-h-[29.5rem]">
         <thead>
@@ -118,10 +124,10 @@ export function BatchTable<Result>({
                 ? { ascending: ArrowUp, descending: ArrowDown }[direction]
                 : ChevronsUpDown;
               return (
-                <TableHeaderCell key={label} aria-sort={direction}>
+                <TableHeaderCell key={label} aria-sort={direction} className="lg:whitespace-normal">
                   <button
                     type="button"
-                    className="flex min-h-6 items-center gap-1 rounded-sm hover:text-foreground"
+                    className="flex min-h-6 items-center gap-1 rounded-sm text-left hover:text-foreground"
                     onClick={() =>
                       setSortOrder({
                         label,
@@ -130,7 +136,7 @@ export function BatchTable<Result>({
                     }
                   >
                     {label}
-                    <Icon className="size-3" />
+                    <Icon className="size-3 shrink-0" />
                   </button>
                 </TableHeaderCell>
               );

@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 import { toast } from 'sonner';
 import { Button, IconButton } from '@/components/ui/button';
 import { copyToClipboard } from '@/lib/client/clipboard';
-import { downloadFile } from '@/lib/client/download';
+import { downloadGeneratedFile } from '@/lib/client/download';
 
 export function CopyButton({
   label,
@@ -29,8 +29,7 @@ interface ReportButtonProps {
 
 export function ReportButton({ fileName, buildReport, isIconOnly }: ReportButtonProps): ReactNode {
   async function downloadReport(): Promise<void> {
-    downloadFile(fileName, await buildReport());
-    toast.success('Report downloaded!');
+    if (await downloadGeneratedFile(fileName, buildReport)) toast.success('Report downloaded!');
   }
 
   return isIconOnly ? (

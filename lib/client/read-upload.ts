@@ -27,7 +27,7 @@ type UploadOutcome = { text: string; warning?: string } | { error: string };
 export function describeReadError(error: unknown): string {
   return error instanceof FileReadError
     ? ERROR_MESSAGES[error.code]
-    : 'This file could not be read.';
+    : 'This file could not be read. Check your connection and add it again.';
 }
 
 export async function readUpload(
