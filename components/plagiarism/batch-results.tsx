@@ -7,12 +7,18 @@ import { PagedList } from '@/components/tool/paged-list';
 import { Pane, PaneBody } from '@/components/tool/pane';
 import { Badge } from '@/components/ui/badge';
 import { Button } from '@/components/ui/button';
+import { Notice } from '@/components/ui/notice';
 import { useRequest } from '@/hooks/use-request';
 import { formatPercentage, formatQuantity } from '@/lib/client/format';
 import type { BatchFile } from '@/lib/client/text-transfer';
 import { requestFileScan, requestPairSource } from './batch-passages';
 import type { Comparison } from './comparison-dialog';
-import { findUnscoredVerdict, getSimilarityTone, NOTABLE_SIMILARITY } from './labels';
+import {
+  findUnscoredVerdict,
+  getSimilarityTone,
+  LIBRARY_NOTES,
+  NOTABLE_SIMILARITY,
+} from './labels';
 import { MAX_HEAT_MAP_FILE_COUNT, PairHeatMap } from './pair-heat-map';
 import type { BatchScan, Scan, ScanOutline } from './plagiarism-state';
 import { listBatchDocuments } from './use-batch-scan';
@@ -83,6 +89,8 @@ export function BatchResults({
   const { runRequest } = useRequest();
   const documentsById = new Map(documents.map((document) => [document.id, document]));
   const similarPairs = pairs.filter((pair) => pair.similarity > 0);
+  const libraryState = rows.find((row) => row.result)?.result?.searchScope.libraryState;
+  const libraryNote = libraryState && LIBRARY_NOTES[libraryState];
 
   async function comparePair(documentId: string, sourceId: string): Promise<void> {
     const [document, sourceDocument] = [documentsById.get(documentId), documentsById.get(sourceId)];
@@ -109,6 +117,13 @@ export function BatchResults({
         columns={COLUMNS}
         summarizeResults={summarizeScans}
         csvFileName="plagiarism-results.csv"
+        notice={
+          libraryNote && (
+            <Notice tone={libraryState === 'unavailable' ? 'warning' : 'neutral'}>
+              {libraryNote} The files were compared only with each other and with My Sources.
+            </Notice>
+          )
+        }
         footer={
           <BatchActions
             rows={rows}

@@ -58,7 +58,7 @@ export function getSimilarityTone(percentage: number): Tone {
   return percentage >= NOTABLE_SIMILARITY ? 'warning' : 'success';
 }
 
-const LIBRARY_NOTES: Partial<Record<SearchScope['libraryState'], string>> = {
+export const LIBRARY_NOTES: Partial<Record<SearchScope['libraryState'], string>> = {
   unavailable: 'The library is unavailable, so it was not searched.',
   empty: 'The library is empty.',
   'not-searched': 'The library was turned off.',

@@ -54,7 +54,13 @@ export function ScanPane({
           failure={failure}
           onRetry={scanText}
         >
-          {!hasNoSource && <SampleScan />}
+          {hasNoSource ? (
+            <Notice>
+              You can still compare your text with your own files: add them to My Sources.
+            </Notice>
+          ) : (
+            <SampleScan />
+          )}
         </FailureNotice>
       )}
       {scan && <ScanSummary scan={scan} />}

@@ -96,10 +96,11 @@ function SourceCard({
 }
 
 export function SourceList({ scan, ...actions }: SourceActions & { scan: Scan }): ReactNode {
-  const { sources } = scan.result;
+  const { sources, omittedSourceCount } = scan.result;
+  const totalSuffix = omittedSourceCount > 0 ? ` of ${sources.length + omittedSourceCount}` : '';
   const omissionNote = describeOmittedSources(scan.result);
   return (
-    <Pane title={`Matching Sources (${sources.length})`}>
+    <Pane title={`Matching Sources (${sources.length}${totalSuffix})`}>
       <PaneBody className="max-h-[36rem]">
         {sources.length === 0 && (
           <p className="text-sm text-muted-foreground">

@@ -134,6 +134,19 @@ test('scans a batch', async ({ page }) => {
   });
 });
 
+test('shows a batch without downloading more code, and says what it searched', async ({ page }) => {
+  await getButton(page, 'Options').click();
+  await page.getByRole('checkbox', { name: 'Search the library' }).uncheck();
+  await getButton(page, 'Done').click();
+  await uploadFiles(page, { 'ana.txt': COPIED_TEXT, 'ben.txt': ORIGINAL_TEXT });
+  await expect(getButton(page, 'Compare all 2 files')).toBeEnabled();
+  await page.route('**/_next/static/chunks/**', (route) => route.fulfill({ body: '' }));
+  await getButton(page, 'Compare all 2 files').click();
+  await expect(page.getByRole('region', { name: 'Batch results' })).toContainText(
+    'The library was turned off.',
+  );
+});
+
 test('keeps an unsaved source when its dialog is closed', async ({ page }) => {
   await getButton(page, 'My Sources').click();
   await getButton(page, 'Paste text').click();
