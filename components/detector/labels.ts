@@ -1,11 +1,13 @@
 import type { Stat } from '@/components/tool/stat-tiles';
 import type { Tone } from '@/components/ui/tone';
 import { formatPercentage } from '@/lib/client/format';
-import type {
-  AiDetectResponse,
-  Classification,
-  SentenceClass,
-  UnscoredKind,
+import {
+  MIXED_SCORE_THRESHOLD,
+  type AiDetectResponse,
+  type Classification,
+  type DetectedSentence,
+  type SentenceClass,
+  type UnscoredKind,
 } from '@/lib/contracts/ai-detect';
 
 interface Label {
@@ -25,6 +27,13 @@ export const SENTENCE_LABELS: Record<SentenceClass, Label> = {
   refined: { label: 'AI-refined', tone: 'warning' },
   human: { label: 'Human-written', tone: 'success' },
 };
+
+/** The class `human` covers every score under `AI_SCORE_THRESHOLD`, including uncertain ones. */
+export function getSentenceLabel({ classification, aiProbability }: DetectedSentence): Label {
+  return classification === 'human' && aiProbability >= MIXED_SCORE_THRESHOLD
+    ? { label: 'Uncertain, counted as human', tone: 'neutral' }
+    : SENTENCE_LABELS[classification];
+}
 
 export const UNSCORED_LABELS: Record<UnscoredKind, string> = {
   quotation: 'a quotation',

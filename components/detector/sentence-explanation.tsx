@@ -2,13 +2,13 @@ import type { ReactNode } from 'react';
 import { Badge } from '@/components/ui/badge';
 import { formatPercentage } from '@/lib/client/format';
 import type { DetectedSentence } from '@/lib/contracts/ai-detect';
-import { SENTENCE_LABELS } from './labels';
+import { getSentenceLabel } from './labels';
 
 export function SentenceExplanation({ sentence }: { sentence: DetectedSentence }): ReactNode {
-  const { label, tone } = SENTENCE_LABELS[sentence.classification];
+  const { label, tone } = getSentenceLabel(sentence);
   return (
     <div className="grid gap-1.5 text-[0.8125rem] text-muted-foreground">
-      <p className="flex items-center gap-2">
+      <p className="flex flex-wrap items-center gap-x-2 gap-y-1">
         <Badge tone={tone}>{label}</Badge>
         {formatPercentage(sentence.aiProbability)} AI probability
       </p>
