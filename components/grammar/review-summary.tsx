@@ -41,7 +41,7 @@ export function ReviewSummary({
   return (
     <>
       <StatTiles
-        className="grid-cols-3"
+        className="grid-cols-[3fr_4fr_5fr] sm:grid-cols-3"
         stats={[
           { label: 'Score', value: String(score), tone: getScoreTone(score) },
           { label: 'Issues per 100 words', value: issueRate },

@@ -1,5 +1,6 @@
 import type { AnyTableName } from '@/lib/client/storage/database';
 import type { Snapshot, SnapshotRow } from '@/lib/client/storage/snapshot';
+import { findCopiedTableName } from '@/lib/client/storage/tab-store';
 import { encodeValue } from '@/lib/client/storage/value-codec';
 
 const SETTINGS_LABEL = 'Settings, meters and backups';
@@ -41,17 +42,25 @@ function countListEntries(value: unknown): number {
 export async function summarizeSnapshot(snapshot: Snapshot): Promise<DataCategory[]> {
   const webStorageRows = [snapshot.localStorage, snapshot.sessionStorage]
     .flatMap((entries) => Object.entries(entries))
-    .map(([key, value]): SnapshotRow => ({ table: 'settings', key, value }));
+    .map(([key, value]): SnapshotRow => ({
+      table: findCopiedTableName(key) ?? 'settings',
+      key,
+      value,
+    }));
+  // A tab's copy of a draft or result adds to the size of its category, and is no item of its own.
+  const tabCopies = new Set(webStorageRows.filter(({ table }) => table !== 'settings'));
   const labels = new Set(Object.values(TABLE_KINDS).map(({ label }) => label));
   const categories = await Promise.all(
     [...labels].map(async (label) => {
       const rows = [...snapshot.rows, ...webStorageRows].filter(
         ({ table }) => TABLE_KINDS[table].label === label,
       );
-      const itemCount = rows.reduce(
-        (count, { table, value }) => count + (TABLE_KINDS[table].countItems?.(value) ?? 1),
-        0,
-      );
+      const itemCount = rows
+        .filter((row) => !tabCopies.has(row))
+        .reduce(
+          (count, { table, value }) => count + (TABLE_KINDS[table].countItems?.(value) ?? 1),
+          0,
+        );
       const byteCount = new Blob([JSON.stringify(await encodeValue(rows))]).size;
       return { label, itemCount, byteCount };
     }),

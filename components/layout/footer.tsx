@@ -41,6 +41,8 @@ export function Footer(): ReactNode {
             Writing tools for writers, students and teachers. Your text is never stored on the
             server.
           </p>
+          {/* In the last row, the storage warning that refers to this button would cover it. */}
+          <YourDataButton size="small" className="justify-self-start" />
           <NewsletterForm />
         </div>
         <LinkGroup title="Tools" isWide>
@@ -65,10 +67,9 @@ export function Footer(): ReactNode {
         ))}
       </div>
       <div className="border-t">
-        <div className="page-container flex flex-wrap items-center justify-between gap-x-4 gap-y-2 py-4">
-          <p className="text-muted-foreground">© 2024 Draftwell. All rights reserved.</p>
-          <YourDataButton size="small" />
-        </div>
+        <p className="page-container py-4 text-muted-foreground">
+          © 2024 Draftwell. All rights reserved.
+        </p>
       </div>
     </footer>
   );

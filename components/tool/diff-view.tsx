@@ -19,7 +19,8 @@ import { EditDetails } from './edit-details';
 import { EDIT_STYLES } from './edit-styles';
 
 const TARGET_SELECTOR = '[data-target]';
-const TARGET_CLASS_NAME = 'cursor-pointer rounded-sm outline-offset-0 hover:bg-primary/15';
+const TARGET_CLASS_NAME =
+  'cursor-pointer rounded-sm outline-offset-0 underline-offset-4 hover:underline';
 
 /** What the user picked in the rewritten text. */
 interface DiffSelection {

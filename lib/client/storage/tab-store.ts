@@ -9,9 +9,16 @@ import { readWebStorage, replaceWebStorage, WEB_STORAGE_PREFIX } from './web-sto
  * which invalidates the copies of a tab that was closed at the time and is reopened later.
  */
 const GENERATION_KEY = `${WEB_STORAGE_PREFIX}generation`;
-const RESULT_KEY_PREFIX = `${WEB_STORAGE_PREFIX}results:`;
+const COPIED_TABLE_NAMES = ['drafts', 'results'] as const;
+
+type CopiedTableName = (typeof COPIED_TABLE_NAMES)[number];
 
 export type KeyValueStore<Value> = Pick<Store<Value>, 'getValue' | 'setValue'>;
+
+/** Returns the table whose row the session storage entry at `key` copies, if it is a copy. */
+export function findCopiedTableName(key: string): CopiedTableName | undefined {
+  return COPIED_TABLE_NAMES.find((name) => key.startsWith(`${WEB_STORAGE_PREFIX}${name}:`));
+}
 
 function discardErasedCopies(): void {
   if (sessionStorage.getItem(GENERATION_KEY) !== localStorage.getItem(GENERATION_KEY))
@@ -47,7 +54,7 @@ function writeCopy(copyKey: string, value: unknown): boolean {
 
 function evictResultCopies(): void {
   for (const key of Object.keys(readWebStorage('sessionStorage'))) {
-    if (key.startsWith(RESULT_KEY_PREFIX)) sessionStorage.removeItem(key);
+    if (findCopiedTableName(key) === 'results') sessionStorage.removeItem(key);
   }
 }
 
@@ -57,7 +64,7 @@ function evictResultCopies(): void {
  * browser bounds its size and frees it with the tab.
  */
 export function createTabStore<Value>(
-  tableName: 'drafts' | 'results',
+  tableName: CopiedTableName,
   schema: z.ZodMiniType<Value>,
 ): KeyValueStore<Value> {
   const store = createStore(tableName, schema);

@@ -131,6 +131,14 @@ test('counts the entries of a list, and no empty draft', async () => {
   ]);
 });
 
+test('adds a tab’s copy of a draft to the size of the drafts', async () => {
+  const rows = [{ table: 'drafts', key: 'detector', value: 'a' }];
+  const sessionStorage = { 'draftwell-drafts:detector': JSON.stringify('b'.repeat(1000)) };
+  const categories = await summarizeSnapshot({ ...EMPTY_SNAPSHOT, rows, sessionStorage });
+  expect(categories).toMatchObject([{ label: 'Drafts in the tools', itemCount: 1 }]);
+  expect(categories[0].byteCount).toBeGreaterThan(1000);
+});
+
 test('lets no other tab write its state back after an erasure', async () => {
   vi.resetModules();
   const erasingTab = await import('@/lib/client/storage/snapshot');
