@@ -6,6 +6,7 @@ export default defineConfig({
   resolve: { alias: { '@': import.meta.dirname } },
   test: {
     globalSetup: ['test/support/check-postgres.ts'],
+    maxWorkers: '100%',
     restoreMocks: true,
     setupFiles: ['test/support/seed-property-tests.ts'],
     // The first test of a file loads dictionaries and models.

@@ -87,8 +87,6 @@ const questionTemplateSchema = z.object({
 
 export type GapCue = z.output<typeof gapCueSchema>;
 export type Facet = z.output<typeof facetSchema>;
-export type QuestionTemplate = z.output<typeof questionTemplateSchema>;
-
 export const getGapCues = createLazyGetter(() => readTable('research/gap-cues.tsv', gapCueSchema));
 
 export const getFacets = createLazyGetter(() => readTable('research/facets.tsv', facetSchema));

@@ -71,7 +71,7 @@ function isBlocked(text: string, { start, end, row }: PhraseMatch, language: str
   });
 }
 
-export function capitalizeInLanguage(text: string, language: string): string {
+function capitalizeInLanguage(text: string, language: string): string {
   return text.replace(/\p{L}/u, (letter) => letter.toLocaleUpperCase(language));
 }
 

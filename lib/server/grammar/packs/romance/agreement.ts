@@ -120,7 +120,7 @@ export function pluralizeAdjective({ lexicon, word }: RomanceMatch): string | un
 }
 
 /** Conjugates the marked verb for `person`, from 0 to 5, unless it has that reading. */
-export function conjugateVerb({ lexicon, word }: RomanceMatch, person: number): string[] {
+function conjugateVerb({ lexicon, word }: RomanceMatch, person: number): string[] {
   const forms = lexicon.listConjugations(word).flatMap((tense) => tense[person] || []);
   return forms.includes(word) ? [] : [...new Set(forms)];
 }
