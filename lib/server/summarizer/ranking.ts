@@ -47,10 +47,14 @@ interface Entry {
   bonus: number;
   /** The last score without context. Such a score never rises, so it bounds the next one. */
   scoreBound: number;
+  /** The entry repeats none of this many chosen sentences. */
+  comparedCount: number;
 }
 
 interface Selection {
   sentences: AnalyzedSentence[];
+  /** The content terms of each of `sentences`. */
+  termSets: Set<Term>[];
   /** Totals over the sentences that the next one is scored with. */
   context: { sentenceCount: number; wordCount: number; expectedMatchCount: number };
   keywordIndexes: Set<number>;
@@ -82,6 +86,7 @@ function createEntries(sentences: readonly AnalyzedSentence[]): Entry[] {
         .map(({ term }) => term),
       bonus: computeBonus(sentence, index, sentence === mainClaim),
       scoreBound: Infinity,
+      comparedCount: 0,
     };
   });
 }
@@ -109,7 +114,21 @@ function scoreEntry(entry: Entry, selection: Selection): number {
   return score;
 }
 
-function findBestEntry(entries: readonly Entry[], selection: Selection): Entry | undefined {
+/** True when `entry` repeats a chosen sentence and brings no new keyword. */
+function isDuplicate(entry: Entry, { termSets, keywordIndexes }: Selection): boolean {
+  const { contentTerms, sentence } = entry;
+  if (sentence.keywordIndexes.some((index) => !keywordIndexes.has(index))) return false;
+  const uncomparedSets = termSets.slice(entry.comparedCount);
+  entry.comparedCount = termSets.length;
+  return uncomparedSets.some(
+    (terms) =>
+      contentTerms.filter((term) => terms.has(term)).length >=
+      DUPLICATE_TERM_SHARE * contentTerms.length,
+  );
+}
+
+/** Only an entry that leads is compared with the chosen sentences. A duplicate leaves `entries`. */
+function findBestEntry(entries: Set<Entry>, selection: Selection): Entry | undefined {
   let bestEntry: Entry | undefined;
   let bestScore = -Infinity;
   const isWithoutContext = selection.context.sentenceCount === 0;
@@ -118,6 +137,10 @@ function findBestEntry(entries: readonly Entry[], selection: Selection): Entry |
     const score = scoreEntry(entry, selection);
     if (isWithoutContext) entry.scoreBound = score;
     if (score <= bestScore) continue;
+    if (isDuplicate(entry, selection)) {
+      entries.delete(entry);
+      continue;
+    }
     bestEntry = entry;
     bestScore = score;
   }
@@ -126,6 +149,7 @@ function findBestEntry(entries: readonly Entry[], selection: Selection): Entry |
 
 function addToSelection(entry: Entry, selection: Selection): void {
   selection.sentences.push(entry.sentence);
+  selection.termSets.push(new Set(entry.contentTerms));
   const { context } = selection;
   const isCoreOpen = selection.sentences.length < CORE_SENTENCE_COUNT;
   selection.context = isCoreOpen
@@ -140,16 +164,6 @@ function addToSelection(entry: Entry, selection: Selection): void {
   for (const { term } of entry.occurrences) term.odds *= oddsFactor;
 }
 
-function removeDuplicates(entries: readonly Entry[], chosen: Entry, selection: Selection): Entry[] {
-  const chosenTerms = new Set(chosen.contentTerms);
-  return entries.filter(({ contentTerms, sentence }) => {
-    if (sentence.keywordIndexes.some((index) => !selection.keywordIndexes.has(index))) return true;
-    let sharedCount = 0;
-    for (const term of contentTerms) if (chosenTerms.has(term)) sharedCount++;
-    return sharedCount < DUPLICATE_TERM_SHARE * contentTerms.length;
-  });
-}
-
 /**
  * Returns the best `count` of `sentences`, best first, or fewer when the rest repeat them. Each
  * step adds the sentence that most raises the expected word overlap with a person's summary.
@@ -160,15 +174,16 @@ export function rankSentences(
 ): AnalyzedSentence[] {
   const selection: Selection = {
     sentences: [],
+    termSets: [],
     context: EMPTY_CONTEXT,
     keywordIndexes: new Set(),
   };
-  let entries = createEntries(sentences);
+  const entries = new Set(createEntries(sentences));
   while (selection.sentences.length < count) {
     const entry = findBestEntry(entries, selection);
     if (!entry) break;
     addToSelection(entry, selection);
-    entries = removeDuplicates(entries, entry, selection);
+    entries.delete(entry);
   }
   return selection.sentences;
 }

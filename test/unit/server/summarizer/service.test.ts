@@ -54,7 +54,7 @@ describe('summary length', () => {
     expect(sentences).toHaveLength(SENTENCES.length - 1);
   });
 
-  it('counts every word of a text that spans several chunks', async () => {
+  it('counts every word of a long text', async () => {
     const text = `A heading\n\n${buildLongText(2000)}\n\nTable 1: The end`;
     expect(text.length).toBeGreaterThan(100_000);
     expect((await summarize(text)).originalLength).toBe(countWords(text));
