@@ -5,7 +5,7 @@ import { readSentence } from '@/lib/server/grammar/english/sentence';
 import { applyEdits, dropOverlaps } from '@/lib/text/edits';
 import { segmentSentences } from '@/lib/text/sentences';
 
-const CHANGE = /\{(.*?)>(.*?)\}/g;
+const CHANGE = /\{([^{>]*)>([^{}]*)\}/g;
 
 const checkSentence = createRuleEngine(RULES);
 
