@@ -6,6 +6,7 @@ import { toast } from 'sonner';
 import { BatchActions } from '@/components/tool/batch-actions';
 import { BatchTable } from '@/components/tool/batch-table';
 import { FailureNotice } from '@/components/tool/failure-notice';
+import { FileNameLabel } from '@/components/tool/file-name-label';
 import { InputPane } from '@/components/tool/input-pane';
 import { ResultPane } from '@/components/tool/result-pane';
 import { EmptyState } from '@/components/tool/pane-states';
@@ -164,13 +165,7 @@ export function DetectorPage(): ReactNode {
         <ResultPane
           ref={resultPaneRef}
           title="Detection Results"
-          actions={
-            detection?.fileName && (
-              <span className="max-w-56 truncate pr-1.5 text-xs text-muted-foreground">
-                {detection.fileName}
-              </span>
-            )
-          }
+          actions={detection?.fileName && <FileNameLabel fileName={detection.fileName} />}
           isOutdated={detection !== null && detection.text !== input.text}
           pendingLabel={isPending && 'Analyzing your text…'}
           announcement={detection && `Result: ${VERDICTS[detection.result.classification].label}.`}

@@ -1,5 +1,6 @@
 import type { ReactNode, Ref } from 'react';
 import { FailureNotice } from '@/components/tool/failure-notice';
+import { FileNameLabel } from '@/components/tool/file-name-label';
 import { ResultPane } from '@/components/tool/result-pane';
 import { Notice } from '@/components/ui/notice';
 import { formatPercentage } from '@/lib/client/format';
@@ -27,13 +28,7 @@ export function ScanPane({
     <ResultPane
       ref={ref}
       title="Scan Results"
-      actions={
-        scan?.fileName && (
-          <span className="max-w-56 truncate pr-1.5 text-xs text-muted-foreground">
-            {scan.fileName}
-          </span>
-        )
-      }
+      actions={scan?.fileName && <FileNameLabel fileName={scan.fileName} />}
       isOutdated={scan !== null && scan.text !== inputText}
       pendingLabel={isPending && 'Comparing your text with the sources…'}
       announcement={
